@@ -83,6 +83,7 @@ module.exports = {
       },
     ],
   ],
+  experiments: { reactCompiler: true },
   extra: {
     apiUrl: API_URL,
     googleMapsApiKey: GOOGLE_MAPS_API_KEY,

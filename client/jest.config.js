@@ -1,6 +1,14 @@
 const UNCOMPILED =
   "@?react-native|@?expo|@react-navigation|standard-navigation|@notifee|@bugsnag|supercluster|kdbush";
 
+const babel = (abilities) => [
+  "babel-jest",
+  {
+    configFile: require.resolve("./babel.config.js"),
+    caller: { name: "metro", bundler: "metro", platform: "ios", ...abilities },
+  },
+];
+
 module.exports = {
   displayName: "client",
   preset: "jest-expo",
@@ -8,13 +16,8 @@ module.exports = {
   resolver: "react-native-worklets/jest/resolver",
   setupFilesAfterEnv: ["<rootDir>/__tests__/support/setup.js"],
   transform: {
-    "\\.[jt]sx?$": [
-      "babel-jest",
-      {
-        configFile: require.resolve("./babel.config.js"),
-        caller: { name: "metro", bundler: "metro", platform: "ios" },
-      },
-    ],
+    "/client/src/.*\\.js$": babel({ supportsReactCompiler: true }),
+    "\\.[jt]sx?$": babel(),
   },
   transformIgnorePatterns: [
     `/node_modules/(?!${UNCOMPILED})`,

@@ -34,6 +34,11 @@ function formatMoney(minor, currency, { locale, short = false } = {}) {
   return formats.get(key).format(minor / minorPerUnit(currency));
 }
 
+/** An amount as a bare number with all its decimals: "1200.50". */
+function amountText(minor, currency) {
+  return (minor / minorPerUnit(currency)).toFixed(EXPONENTS.get(currency));
+}
+
 /** An amount as people type it ("45,50", "$1,200", "1.200,50") in minor units, or null. */
 function readAmount(text, currency) {
   const exponent = EXPONENTS.get(currency);
@@ -49,4 +54,4 @@ function readAmount(text, currency) {
   return Number.isSafeInteger(minor) ? minor : null;
 }
 
-module.exports = { isCurrency, minorPerUnit, formatMoney, readAmount };
+module.exports = { isCurrency, minorPerUnit, formatMoney, amountText, readAmount };

@@ -1,5 +1,5 @@
 /** Payouts as CSV for a bank. A cell that a spreadsheet would run as a formula is made text. */
-const { minorPerUnit } = require("#rules");
+const { amountText } = require("#rules");
 const { plain } = require("./output");
 
 const COLUMNS = [
@@ -15,8 +15,7 @@ const COLUMNS = [
 ];
 
 function toRow({ id, payoutDetails, ...payout }) {
-  const unit = minorPerUnit(payout.currency);
-  const amount = (payout.amountMinor / unit).toFixed(Math.log10(unit));
+  const amount = amountText(payout.amountMinor, payout.currency);
   const bank = Object.entries(payoutDetails).map(([name, text]) => [name, plain(text ?? "")]);
   return { ...payout, ...Object.fromEntries(bank), payoutId: id, amount };
 }

@@ -62,6 +62,16 @@ beforeEach(() => {
   mockFiles.clear();
 });
 
+test("the held jobs are loaded to their last page", async () => {
+  await signIn();
+  answer("GET /cleaner/jobs", ({ query: { cursor } }) => ({
+    jobs: [aHeldJob({ id: cursor ?? "first" })],
+    nextCursor: cursor ? null : "second",
+  }));
+  const held = await loadHeldJobs(new AbortController());
+  expect(held.map(({ id }) => id)).toEqual(["first", "second"]);
+});
+
 test("steps show at once, and replay in order with their own times after a restart", async () => {
   const job = await hold({ id: "a", status: "arrived" });
   const startedAt = new Date().toISOString();

@@ -2,6 +2,8 @@
 import { NavigationContainer } from "@react-navigation/native";
 import { createNativeStackNavigator } from "@react-navigation/native-stack";
 import { act, render } from "@testing-library/react-native";
+import { Fragment } from "react";
+import { CleanerProvider } from "../../src/context/CleanerContext";
 import { Providers } from "../../src/context/Providers";
 import { useLiveSession } from "../../src/hooks/useLiveSession";
 import { useSession } from "../../src/hooks/useSession";
@@ -36,15 +38,18 @@ export async function signIn(cleaner = aCleaner()) {
 function Harness({ Component, params, signedIn }) {
   useLiveSession();
   if (Boolean(useSession().token) !== signedIn) return null;
+  const Account = signedIn ? CleanerProvider : Fragment;
   return (
-    <NavigationContainer ref={navigationRef}>
-      <Stack.Navigator>
-        <Stack.Screen name="UnderTest" component={Component} initialParams={params} />
-        {OTHER_ROUTES.map((name) => (
-          <Stack.Screen key={name} name={name} component={Blank} />
-        ))}
-      </Stack.Navigator>
-    </NavigationContainer>
+    <Account>
+      <NavigationContainer ref={navigationRef}>
+        <Stack.Navigator>
+          <Stack.Screen name="UnderTest" component={Component} initialParams={params} />
+          {OTHER_ROUTES.map((name) => (
+            <Stack.Screen key={name} name={name} component={Blank} />
+          ))}
+        </Stack.Navigator>
+      </NavigationContainer>
+    </Account>
   );
 }
 

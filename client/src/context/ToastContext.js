@@ -1,13 +1,14 @@
 /** One snackbar above every screen, so that a message outlives the screen that raised it. */
 import { SECOND } from "@cleaning-jobs/rules";
-import { createContext, useCallback, useContext, useEffect, useState } from "react";
+import { createContext, useCallback, useEffect, useState } from "react";
 import { StyleSheet } from "react-native";
 import { Snackbar } from "react-native-paper";
 import { onSessionEnd } from "../services/session/session";
 import { radius } from "../services/styles/theme";
 
 const CLEAR_OF_BARS = 72;
-const ToastContext = createContext(null);
+
+export const ToastContext = createContext(null);
 
 export function ToastProvider({ children }) {
   const [toast, setToast] = useState(null);
@@ -36,11 +37,6 @@ export function ToastProvider({ children }) {
       )}
     </ToastContext.Provider>
   );
-}
-
-/** Gives `toast(message, { action: { label, onPress } })`, where the action is optional. */
-export function useToast() {
-  return useContext(ToastContext);
 }
 
 const styles = StyleSheet.create({

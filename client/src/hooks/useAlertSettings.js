@@ -1,4 +1,5 @@
-import { useMutation, useQuery, useQueryClient } from "@tanstack/react-query";
+import { useQuery } from "@tanstack/react-query";
+import { queryClient } from "../services/queryClient";
 import { fetchAlertSettings, updateAlertSettings } from "../services/requests/cleanerRequests";
 
 const KEY = ["alertSettings"];
@@ -7,10 +8,6 @@ export function useAlertSettings() {
   return useQuery({ queryKey: KEY, queryFn: fetchAlertSettings });
 }
 
-export function useSaveAlertSettings() {
-  const queryClient = useQueryClient();
-  return useMutation({
-    mutationFn: updateAlertSettings,
-    onSuccess: (alerts) => queryClient.setQueryData(KEY, alerts),
-  });
+export async function saveAlertSettings(settings) {
+  queryClient.setQueryData(KEY, await updateAlertSettings(settings));
 }

@@ -3,14 +3,13 @@ import { jobKey } from "../services/accepting/jobCache";
 import { refreshOffers } from "../services/offers/offerQueries";
 import { queryClient } from "../services/queryClient";
 import { sendDecline } from "../services/requests/acceptRequests";
-import { restoreOffer } from "../services/requests/offerRequests";
 import { useToast } from "./useToast";
 
 /** Declines an offer, with an Undo in a toast that outlives the screen, or brings one back. */
 export function useDecline() {
   const toast = useToast();
   const { mutate, isPending } = useMutation({
-    mutationFn: ({ job, declined }) => (declined ? sendDecline : restoreOffer)(job.id),
+    mutationFn: ({ job, declined }) => sendDecline(job.id, declined),
     onSuccess(_reply, { job, declined }) {
       queryClient.setQueryData(jobKey(job.id), (known) => known && { ...known, declined });
       if (!declined) return toast(`The ${job.suburb} job is back in your offers`);

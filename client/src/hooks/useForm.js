@@ -37,6 +37,7 @@ export function useForm({ initial, draft, checks = {}, save, onSaved }) {
     set,
     submit,
     busy: saving.isPending,
+    saved: saving.isSuccess,
     /** A failure that belongs to no one field. */
     failure: refusal && !refusedField ? refusal.message : null,
     dirty: JSON.stringify(values) !== JSON.stringify(start),

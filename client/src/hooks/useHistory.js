@@ -1,5 +1,5 @@
 import { useInfiniteQuery } from "@tanstack/react-query";
-import { fetchHistoryPage } from "../services/requests/historyRequests";
+import { fetchOwnJobs } from "../services/requests/historyRequests";
 
 const joinPages = ({ pages }) => pages.flatMap((page) => page.jobs);
 
@@ -7,7 +7,7 @@ const joinPages = ({ pages }) => pages.flatMap((page) => page.jobs);
 export function useHistory(tab) {
   return useInfiniteQuery({
     queryKey: ["history", tab],
-    queryFn: ({ pageParam, signal }) => fetchHistoryPage(tab, pageParam, signal),
+    queryFn: ({ pageParam: cursor, signal }) => fetchOwnJobs(tab, { cursor, signal }),
     initialPageParam: null,
     getNextPageParam: (page) => page.nextCursor,
     select: joinPages,

@@ -41,8 +41,8 @@ function useSeenOffers() {
     const stopRoutes = navigationRef.addListener("state", () => {
       const jobId = navigationRef.getCurrentRoute()?.params?.jobId;
       if (!jobId) return noteList();
-      alerts.markShown([jobId]);
-      alerts.withdrawOffer(jobId);
+      // Storing this can wait until the screen has been drawn.
+      requestAnimationFrame(() => setTimeout(alerts.noteOpened, 0, jobId));
     });
     return () => {
       clearTimeout(timer);

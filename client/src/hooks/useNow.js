@@ -3,12 +3,14 @@ import { useEffect, useState } from "react";
 import { AppState } from "react-native";
 import { clock, now } from "../services/clock";
 
-/** The server's time in milliseconds, renewed every `everyMs` and on return to the foreground. */
-export function useNow(everyMs = 15 * SECOND) {
+const TICK_MS = 15 * SECOND;
+
+/** The server's time in milliseconds, renewed now and then and on return to the foreground. */
+export function useNow() {
   const [time, setTime] = useState(now);
   useEffect(() => {
     const tick = () => setTime(now());
-    const timer = setInterval(tick, everyMs);
+    const timer = setInterval(tick, TICK_MS);
     const appState = AppState.addEventListener("change", tick);
     const unsubscribe = clock.subscribe(tick);
     return () => {
@@ -16,6 +18,6 @@ export function useNow(everyMs = 15 * SECOND) {
       appState.remove();
       unsubscribe();
     };
-  }, [everyMs]);
+  }, []);
   return time;
 }

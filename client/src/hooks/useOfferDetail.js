@@ -1,6 +1,6 @@
 import { useQuery } from "@tanstack/react-query";
 import { useEffect, useRef } from "react";
-import { isOwn, jobKey, laterOf, storeOffer } from "../services/accepting/jobCache";
+import { cachedJob, isOwn, jobKey, laterOf, storeOffer } from "../services/accepting/jobCache";
 import { keepOwnJob } from "../services/offline/ownJobs";
 import { queryClient } from "../services/queryClient";
 import { fetchJobDetail } from "../services/requests/acceptRequests";
@@ -11,9 +11,9 @@ import { useSocketEvent } from "./useSocketEvent";
 export function useOfferDetail(jobId) {
   const query = useQuery({
     queryKey: jobKey(jobId),
-    async queryFn({ queryKey, signal }) {
+    async queryFn({ signal }) {
       const job = await fetchJobDetail(jobId, signal);
-      return isOwn(job) ? keepOwnJob(job) : laterOf(queryClient.getQueryData(queryKey), job);
+      return isOwn(job) ? keepOwnJob(job) : laterOf(cachedJob(jobId), job);
     },
     staleTime: 0,
   });

@@ -1,5 +1,5 @@
 import { SECOND } from "@cleaning-jobs/rules";
-import { useEffect, useRef } from "react";
+import { useEffect } from "react";
 import { restoreChoices } from "../services/offers/offerChoices";
 import { clearNews, noteOffer, noteOfferGone } from "../services/offers/offerNews";
 import {
@@ -8,6 +8,7 @@ import {
   refreshOffers,
   summarySize,
 } from "../services/offers/offerQueries";
+import { useGathered } from "./useGathered";
 import { useOnline } from "./useOnline";
 import { useSocketEvent } from "./useSocketEvent";
 
@@ -17,14 +18,8 @@ const recountDelayMs = () => SECOND / 2 + summarySize() * 5;
 /** Keeps offers live behind every screen: events are noted, and missed ones made up for. */
 export function useOfferSync() {
   const { online } = useOnline();
-  const recount = useRef(null);
-
-  function recountSoon() {
-    recount.current ??= setTimeout(() => {
-      recount.current = null;
-      recountOffers();
-    }, recountDelayMs());
-  }
+  const recount = useGathered(recountOffers);
+  const recountSoon = () => recount(recountDelayMs());
 
   function take({ job }) {
     if (job.status === "open") noteOffer(job);
@@ -47,10 +42,6 @@ export function useOfferSync() {
 
   useEffect(() => {
     restoreChoices();
-    return () => {
-      clearTimeout(recount.current);
-      recount.current = null;
-      clearNews();
-    };
+    return clearNews;
   }, []);
 }

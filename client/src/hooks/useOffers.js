@@ -74,7 +74,7 @@ export function useSummaryQuery(filters, enabled) {
   });
 }
 
-/** `{ pins, days, hidden, query }` for every match, loaded or not. */
+/** `{ pins, hidden, query }` for every match, loaded or not. */
 export function useOfferSummary(search) {
   const { entries } = useStore(offerNews);
   const query = useSummaryQuery(search.filters, search.enabled);
@@ -83,7 +83,7 @@ export function useOfferSummary(search) {
     () => (summary ? livePins(summary, entries, search) : NONE),
     [summary, entries, search],
   );
-  return { pins, days: summary?.days ?? NONE, hidden: summary?.hidden ?? 0, query };
+  return { pins, hidden: summary?.hidden ?? 0, query };
 }
 
 /** The matches at one pin, which may lie beyond the loaded pages. */

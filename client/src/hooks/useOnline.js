@@ -7,7 +7,7 @@ import { useCleaner } from "./useCleaner";
 import { useConnection } from "./useConnection";
 
 function stateOf({ cleaner, online, connecting, connected, live }) {
-  if (cleaner?.verificationStatus !== "approved") return "not_approved";
+  if (cleaner.verificationStatus !== "approved") return "not_approved";
   if (!online) return connecting ? "connecting" : "offline";
   if (!connected) return "no_connection";
   return live ? "online" : "reconnecting";
@@ -25,7 +25,7 @@ export function useOnline() {
   const { connecting, offUnsent, problem } = useStore(switchState);
   const reported = useStore(locationState, (state) => state.position);
 
-  const online = Boolean(cleaner?.online) && !offUnsent;
+  const online = cleaner.online && !offUnsent;
   const lat = reported?.lat ?? (online ? cleaner.lastLat : null);
   const lng = reported?.lng ?? (online ? cleaner.lastLng : null);
   const position = useMemo(() => (lat == null ? null : { lat, lng }), [lat, lng]);

@@ -1,8 +1,9 @@
 import { listingOf, MINUTE, offerFilter, SECOND } from "@cleaning-jobs/rules";
 import { useIsFocused } from "@react-navigation/native";
 import { useQuery } from "@tanstack/react-query";
-import { useEffect, useRef, useState } from "react";
+import { useState } from "react";
 import { fetchPlan } from "../services/requests/acceptRequests";
+import { useGathered } from "./useGathered";
 import { useSocketEvent } from "./useSocketEvent";
 
 const GATHER_MS = SECOND;
@@ -20,16 +21,10 @@ export function usePlan(window) {
     refetchInterval: useIsFocused() && MINUTE,
   });
   const [lost, setLost] = useState(null);
-  const timer = useRef(null);
-  useEffect(() => () => clearTimeout(timer.current), []);
+  const replan = useGathered(query.refetch);
 
   const planned = (jobId) => query.data?.jobs.find(({ id }) => id === jobId);
-  function planSoon() {
-    timer.current ??= setTimeout(() => {
-      timer.current = null;
-      query.refetch();
-    }, GATHER_MS);
-  }
+  const planSoon = () => replan(GATHER_MS);
   function consider({ job }) {
     if (job.status !== "open") return;
     if (planned(job.id) || offerFilter(window)(listingOf(job))) planSoon();

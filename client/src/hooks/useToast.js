@@ -1,1 +1,7 @@
-export { useToast } from "../context/ToastContext";
+import { useContext } from "react";
+import { ToastContext } from "../context/ToastContext";
+
+/** Gives `toast(message, { action: { label, onPress } })`, where the action is optional. */
+export function useToast() {
+  return useContext(ToastContext);
+}

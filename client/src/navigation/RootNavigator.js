@@ -12,10 +12,11 @@ import onboarding from "../components/onboarding/routes";
 import { LocationProblem } from "../components/online/LocationProblem";
 import plan from "../components/plan/routes";
 import profile from "../components/profile/routes";
-import { Loading, QueryState } from "../components/shared";
+import { Loading } from "../components/shared";
 import signIn from "../components/signIn/routes";
 import { SignedInEffects } from "../components/SignedInEffects";
-import { useCleanerQuery } from "../hooks/useCleaner";
+import { CleanerProvider } from "../context/CleanerContext";
+import { useCleaner } from "../hooks/useCleaner";
 import { useSession } from "../hooks/useSession";
 import { restoreSwitch, switchState } from "../services/online/onlineSwitch";
 import { navigationTheme } from "../services/styles/libraryThemes";
@@ -47,7 +48,7 @@ function Screens({ stage }) {
     <NavigationContainer
       ref={navigationRef}
       theme={navigationTheme}
-      documentTitle={{ formatter: () => "Cleaning Jobs" }}
+      documentTitle={{ enabled: false }}
     >
       <Stack.Navigator screenOptions={{ header: (props) => <TopBar {...props} /> }}>
         <Stack.Group navigationKey={stage}>
@@ -61,17 +62,14 @@ function Screens({ stage }) {
 }
 
 function SignedIn() {
+  const { verificationStatus } = useCleaner();
   return (
-    <QueryState query={useCleanerQuery()}>
-      {({ verificationStatus }) => (
-        <>
-          <Screens stage={verificationStatus === "unsubmitted" ? "unsubmitted" : "submitted"} />
-          <SignedInEffects />
-          <AlertBanner />
-          <LocationProblem />
-        </>
-      )}
-    </QueryState>
+    <>
+      <Screens stage={verificationStatus === "unsubmitted" ? "unsubmitted" : "submitted"} />
+      <SignedInEffects />
+      <AlertBanner />
+      <LocationProblem />
+    </>
   );
 }
 
@@ -81,5 +79,10 @@ export function RootNavigator() {
   useEffect(() => void restoreSwitch(), [cleanerId]);
 
   if (restored && !cleanerId) return <Screens stage="signedOut" />;
-  return switchRestored ? <SignedIn key={cleanerId} /> : <Loading />;
+  if (!switchRestored) return <Loading />;
+  return (
+    <CleanerProvider key={cleanerId}>
+      <SignedIn />
+    </CleanerProvider>
+  );
 }

@@ -1,7 +1,7 @@
 import { useIsFocused } from "@react-navigation/native";
 import { StyleSheet, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
-import ConnectionBanner from "../components/connection/ConnectionBanner";
+import { ConnectionBanner } from "../components/connection/ConnectionBanner";
 import { DemoLabel } from "../components/demo/DemoLabel";
 import { IconButton, Text } from "../components/shared";
 import { colors, sizes, spacing } from "../services/styles/theme";

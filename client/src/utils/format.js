@@ -1,8 +1,17 @@
 /** How times, distances and sizes read. An instant is an ISO string or milliseconds. */
-import { addDays, localTime, MINUTE, parseHours, toMs, wallMs } from "@cleaning-jobs/rules";
-import { now } from "../services/clock";
+import {
+  addDays,
+  hourlyMinor,
+  formatMoney,
+  minorPerUnit,
+  localTime,
+  MINUTE,
+  parseHours,
+  toMs,
+  wallMs,
+} from "@cleaning-jobs/rules";
 
-export { formatMoney } from "@cleaning-jobs/rules";
+export { formatMoney };
 
 const STYLES = {
   day: { weekday: "short", day: "numeric", month: "short" },
@@ -47,16 +56,21 @@ export const formatClock = (minute) => show("time", minute * MINUTE, "UTC");
 /** An hour of the day as "9 AM". */
 export const formatHour = (hour) => show("hour", hour * 60 * MINUTE, "UTC");
 
-/** "Today" or "Tomorrow" in the zone, or null for any other day. */
-export function relativeDay(instant, timeZone = phoneTimeZone, nowMs = now()) {
-  const { day } = localTime(toMs(instant), timeZone);
-  const today = localTime(nowMs, timeZone).day;
+function nearName(day, today) {
   return day === today ? "Today" : day === addDays(today, 1) ? "Tomorrow" : null;
+}
+
+/** A calendar day as "Today", "Tomorrow" or "Fri, Jan 8". */
+export const formatNearCalendarDay = (day, today) => nearName(day, today) ?? formatCalendarDay(day);
+
+/** "Today" or "Tomorrow" in the zone, or null for any other day. */
+export function relativeDay(instant, timeZone, nowMs) {
+  return nearName(localTime(toMs(instant), timeZone).day, localTime(nowMs, timeZone).day);
 }
 
 /** "Today", "Tomorrow" or "Fri, Jan 8". */
 export function formatNearDay(instant, timeZone, nowMs) {
-  return relativeDay(instant, timeZone ?? undefined, nowMs) ?? formatDay(instant, timeZone);
+  return relativeDay(instant, timeZone, nowMs) ?? formatDay(instant, timeZone);
 }
 
 /** The zone's short name when its clock differs from the phone's at that instant, else null. */
@@ -99,6 +113,14 @@ export function formatDuration(minutes) {
 /** "2.4 km". An offer's position is rough, so nothing finer than 0.1 km is claimed. */
 export function formatDistance(km) {
   return `${Math.max(km, 0.1).toFixed(1)} km`;
+}
+
+/** "$45/h". The rate is a guide, so it is given to the nearest unit. Pay is never rounded. */
+export function formatRate(job) {
+  const unit = minorPerUnit(job.currency);
+  const exact = hourlyMinor(job);
+  const rounded = Math.round(exact < 10 * unit ? exact : Math.round(exact / unit) * unit);
+  return `${formatMoney(rounded, job.currency, { short: true })}/h`;
 }
 
 /** "2 bed · 1.5 bath" or "Studio · 1 bath". */

@@ -24,6 +24,8 @@ export function createStore(initial) {
   return { get: () => state, set, reset: () => set(initial), subscribe: changed.subscribe };
 }
 
-export function useStore(store, select = (state) => state) {
+const whole = (state) => state;
+
+export function useStore(store, select = whole) {
   return useSyncExternalStore(store.subscribe, () => select(store.get()));
 }

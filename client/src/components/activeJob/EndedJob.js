@@ -64,7 +64,8 @@ function Favourite({ job: { clientId, client } }) {
 
 /** A job that is completed or cancelled, on the server or so far only on this phone. */
 export function EndedJob({ job, unsent, refused, sending }) {
-  const open = isAccessOpen(job, useNow());
+  const nowMs = useNow();
+  const open = isAccessOpen(job, nowMs);
   const completed = job.status === "completed";
   const confirmed = job.confirmedStatus === job.status;
   const photoIds = unsent.filter(({ proof }) => proof).map(({ id }) => id);
@@ -83,7 +84,9 @@ export function EndedJob({ job, unsent, refused, sending }) {
       ) : (
         <Cancellation job={job} confirmed={confirmed} worked={hasPhotos} />
       )}
-      <JobSummary job={job}>{completed && <Stepper status={job.status} />}</JobSummary>
+      <JobSummary job={job} nowMs={nowMs}>
+        {completed && <Stepper status={job.status} />}
+      </JobSummary>
       {completed && confirmed && <Favourite job={job} />}
       <PlaceCard job={job} withdrawn={!open} />
       {open && <NotesCard job={job} />}

@@ -35,7 +35,7 @@ export function HeldJob({ job, refused, proof }) {
           message="You can still finish it. If you do not, we will settle it with the client."
         />
       )}
-      <JobSummary job={job}>
+      <JobSummary job={job} nowMs={nowMs}>
         <Stepper status={job.status} />
       </JobSummary>
       {working && <Checklist job={job} ticks={proof.checklistDone} editable={!refused} />}

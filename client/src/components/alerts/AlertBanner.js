@@ -26,7 +26,7 @@ function dismiss(id) {
 
 /** An offer's banner leaves by itself, counting only time in front. Bad news waits to be read. */
 function useTimeLimit(alert) {
-  const id = alert?.channel === "offers" ? alert.id : null;
+  const id = alert.channel === "offers" ? alert.id : null;
   useEffect(() => {
     if (!id) return;
     let timer;
@@ -46,22 +46,16 @@ function useTimeLimit(alert) {
 const onNavigation = (listener) => navigationRef.addListener("state", listener);
 const hasBackButton = () => navigationRef.isReady() && navigationRef.getRootState().index > 0;
 
-/**
- * The newest alert that the system did not show, which on the web is all of them. It lies over the
- * top bar, clear of the Back button, so it moves nothing and takes no tap meant for something else.
- */
-export function AlertBanner() {
-  const alert = useStore(pushState, ({ banners }) => banners.at(-1));
+/** It lies over the top bar, clear of Back, so it moves nothing and takes no other control's tap. */
+function Banner({ alert }) {
   const { top } = useSafeAreaInsets();
   const besideBack = useSyncExternalStore(onNavigation, hasBackButton);
   const roomy = useWindowDimensions().width >= sizes.narrow && !besideBack;
   useTimeLimit(alert);
-  if (!alert) return null;
 
   const { icon, tone } = LOOKS[alert.data.kind];
   return (
     <View
-      key={alert.id}
       role="alert"
       aria-label="Notification"
       style={[
@@ -82,6 +76,12 @@ export function AlertBanner() {
       <IconButton icon="x" label="Dismiss notification" onPress={() => dismiss(alert.id)} />
     </View>
   );
+}
+
+/** The newest alert that the system did not show, which on the web is all of them. */
+export function AlertBanner() {
+  const alert = useStore(pushState, ({ banners }) => banners.at(-1));
+  return alert ? <Banner key={alert.id} alert={alert} /> : null;
 }
 
 const styles = StyleSheet.create({

@@ -1,23 +1,18 @@
-import { useNavigation, usePreventRemove } from "@react-navigation/native";
-import { useEffect, useState } from "react";
-import { useAlertSettings, useSaveAlertSettings } from "../../hooks/useAlertSettings";
+import { saveAlertSettings, useAlertSettings } from "../../hooks/useAlertSettings";
 import { useCleaner } from "../../hooks/useCleaner";
-import { useToast } from "../../hooks/useToast";
+import { useForm } from "../../hooks/useForm";
+import { checkMinPay, minPayText, readMinPay } from "../../utils/minPay";
 import {
-  Button,
   Card,
   ChipGroup,
-  ConfirmDialog,
+  EditScreen,
   Field,
-  FieldError,
   HoursPicker,
   QueryState,
-  Screen,
   SwitchRow,
   Text,
 } from "../shared";
 import { AlertCheck } from "./AlertCheck";
-import { formOf, readForm } from "./alertForm";
 
 const DAYS = ["Mon", "Tue", "Wed", "Thu", "Fri", "Sat", "Sun"].map((label, i) => ({
   value: i + 1,
@@ -39,43 +34,21 @@ function OptionalHours({ label, detail, initial, value, onChange }) {
   );
 }
 
-function AlertSettingsForm({ saved }) {
-  const navigation = useNavigation();
-  const toast = useToast();
+function AlertSettingsForm({ saved: { minPayMinor, ...saved } }) {
   const { currency } = useCleaner();
-  const save = useSaveAlertSettings();
-  const [edits, setEdits] = useState({});
-  const [tried, setTried] = useState(false);
-  const [leaving, setLeaving] = useState(null);
-
-  const form = { ...formOf(saved, currency), ...edits };
-  const { settings, errors } = readForm(form, currency);
-  const changed = Object.keys(saved).some((key) => String(saved[key]) !== String(settings[key]));
-  const [firstError] = tried ? Object.values(errors) : [];
-  const bind = (name) => ({
-    value: form[name],
-    onChange: (value) => setEdits({ ...edits, [name]: value }),
+  const form = useForm({
+    initial: { ...saved, minPay: minPayText(minPayMinor, currency) },
+    checks: {
+      workingDays: (days) => (days.length ? null : "Choose at least one day."),
+      minPay: checkMinPay(currency),
+    },
+    save: ({ minPay, ...settings }) =>
+      saveAlertSettings({ ...settings, minPayMinor: readMinPay(minPay, currency) }),
   });
+  const bind = (name) => ({ value: form.values[name], onChange: (value) => form.set(name, value) });
 
-  usePreventRemove(changed && !save.isSuccess, ({ data }) => setLeaving(data.action));
-  useEffect(() => {
-    if (save.isSuccess) navigation.goBack();
-  }, [save.isSuccess, navigation]);
-
-  function submit() {
-    setTried(true);
-    if (Object.keys(errors).length) return;
-    save.mutate(settings, { onSuccess: () => toast("Alert settings saved") });
-  }
-
-  const footer = (
-    <>
-      <FieldError message={firstError ? "Check the marked setting above." : save.error?.message} />
-      <Button label="Save" busy={save.isPending} disabled={!changed} onPress={submit} />
-    </>
-  );
   return (
-    <Screen footer={footer}>
+    <EditScreen form={form} name="Alert settings">
       <Card rows>
         <SwitchRow
           label="Alert me to new jobs"
@@ -92,7 +65,7 @@ function AlertSettingsForm({ saved }) {
           label="Working days"
           multiple
           options={DAYS}
-          error={errors.workingDays}
+          error={form.errors.workingDays}
           {...bind("workingDays")}
         />
         <OptionalHours
@@ -108,9 +81,7 @@ function AlertSettingsForm({ saved }) {
           placeholder="Any amount"
           hint="For the whole job"
           inputMode="decimal"
-          value={form.minPay}
-          onChangeText={bind("minPay").onChange}
-          error={tried ? errors.minPay : undefined}
+          {...form.field("minPay")}
         />
         <OptionalHours
           label="Quiet hours"
@@ -120,17 +91,7 @@ function AlertSettingsForm({ saved }) {
         />
       </Card>
       <AlertCheck />
-      <ConfirmDialog
-        visible={Boolean(leaving)}
-        title="Discard your changes?"
-        message="Your alert settings have not been saved."
-        confirmLabel="Discard"
-        cancelLabel="Keep editing"
-        danger
-        onConfirm={() => navigation.dispatch(leaving)}
-        onCancel={() => setLeaving(null)}
-      />
-    </Screen>
+    </EditScreen>
   );
 }
 

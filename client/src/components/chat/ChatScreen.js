@@ -39,7 +39,7 @@ export default function ChatScreen({ route: { params }, navigation }) {
       <QueryState query={query}>
         {(messages) =>
           messages.length ? (
-            <MessageList messages={messages} clientName={name} earlier={earlier} />
+            <MessageList messages={messages} clientName={name} nowMs={nowMs} earlier={earlier} />
           ) : (
             <EmptyState icon="message-circle" title="No messages" message={closed ? null : hint} />
           )

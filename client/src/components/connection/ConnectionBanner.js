@@ -5,10 +5,10 @@ import { navigationRef } from "../../navigation/navigationRef";
 import { outbox } from "../../services/offline/outbox";
 import { replay } from "../../services/offline/replay";
 import { sendable } from "../../services/offline/unsentWork";
-import { sizes, spacing, tones } from "../../services/styles/theme";
+import { spacing, tones } from "../../services/styles/theme";
 import { plural } from "../../utils/format";
 import { useStore } from "../../utils/store";
-import { Icon, Text, Touchable } from "../shared";
+import { Icon, Link, Text } from "../shared";
 
 function Strip({ tone, icon, message, action }) {
   const { tint, ink } = tones[tone];
@@ -18,19 +18,13 @@ function Strip({ tone, icon, message, action }) {
       <Text variant="label" color={ink} style={styles.message}>
         {message}
       </Text>
-      {action && (
-        <Touchable onPress={action.onPress} style={styles.action}>
-          <Text variant="label" color={ink} style={styles.link}>
-            {action.label}
-          </Text>
-        </Touchable>
-      )}
+      {action && <Link {...action} color={ink} />}
     </View>
   );
 }
 
 /** Says when there is no connection, and when work on the phone has not reached the server. */
-export default function ConnectionBanner() {
+export function ConnectionBanner() {
   const connected = useConnection();
   const { items, stalled } = useStore(outbox);
   const count = sendable(items).length;
@@ -65,6 +59,4 @@ const styles = StyleSheet.create({
     paddingHorizontal: spacing.gutter,
   },
   message: { flex: 1, paddingVertical: spacing.sm },
-  action: { minHeight: sizes.target, minWidth: sizes.target, justifyContent: "center" },
-  link: { textDecorationLine: "underline" },
 });

@@ -1,7 +1,8 @@
-import { FlatList, Platform, StyleSheet, View } from "react-native";
+import { FlatList, StyleSheet, View } from "react-native";
 import { useCleaner } from "../../hooks/useCleaner";
 import { useEarnings } from "../../hooks/useEarnings";
 import { useReload } from "../../hooks/useReload";
+import { SCROLLER_TAB } from "../../services/styles/browser";
 import { spacing } from "../../services/styles/theme";
 import { formatMoney } from "../../utils/format";
 import { PayoutNotice } from "../profile/PayoutNotice";
@@ -75,7 +76,7 @@ export default function EarningsScreen({ navigation }) {
         {({ earnings }) => (
           <FlatList
             {...pullToRefresh}
-            tabIndex={Platform.OS === "web" ? 0 : undefined}
+            tabIndex={SCROLLER_TAB}
             contentContainerStyle={[styles.stack, styles.list]}
             data={earnings}
             renderItem={({ item }) => <EarningTile earning={item} timeZone={timeZone} />}

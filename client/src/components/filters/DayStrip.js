@@ -1,15 +1,14 @@
-import { addDays, localTime } from "@cleaning-jobs/rules";
+import { localTime } from "@cleaning-jobs/rules";
 import { memo } from "react";
 import { ScrollView, StyleSheet } from "react-native";
 import { useCleaner } from "../../hooks/useCleaner";
 import { useSummaryQuery } from "../../hooks/useOffers";
 import { choose, offerChoices } from "../../services/offers/offerChoices";
 import { colors, radius, sizes, spacing } from "../../services/styles/theme";
-import { formatCalendarDay, plural } from "../../utils/format";
+import { formatNearCalendarDay, plural } from "../../utils/format";
 import { useStore } from "../../utils/store";
 import { Text, Touchable } from "../shared";
-
-const WEEK = [0, 1, 2, 3, 4, 5, 6];
+import { comingDays } from "./comingDays";
 
 const DayChip = memo(function DayChip({ day, name, count, chosen }) {
   const jobs = count == null ? "…" : count ? plural(count, "job") : "None";
@@ -42,9 +41,7 @@ export const DayStrip = memo(function DayStrip({ search: { filters, enabled, now
   const today = localTime(nowMs, timeZone ?? "UTC").day;
   const tapped = useStore(offerChoices, ({ day }) => day);
   const chosen = tapped >= today ? tapped : null;
-  const names = { [today]: "Today", [addDays(today, 1)]: "Tomorrow" };
-  const week = WEEK.map((ahead) => addDays(today, ahead));
-  const days = [...new Set([...week, ...counts.keys(), chosen ?? today])].sort();
+  const days = comingDays(today, [...counts.keys(), chosen ?? today]);
 
   return (
     <ScrollView
@@ -65,7 +62,7 @@ export const DayStrip = memo(function DayStrip({ search: { filters, enabled, now
         <DayChip
           key={day}
           day={day}
-          name={names[day] ?? formatCalendarDay(day)}
+          name={formatNearCalendarDay(day, today)}
           count={counted && (counts.get(day) ?? 0)}
           chosen={chosen === day}
         />

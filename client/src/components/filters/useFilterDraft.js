@@ -1,4 +1,3 @@
-import { minorPerUnit, readAmount } from "@cleaning-jobs/rules";
 import { useMutation } from "@tanstack/react-query";
 import { useState } from "react";
 import { useCleaner } from "../../hooks/useCleaner";
@@ -6,12 +5,7 @@ import { useSummaryQuery } from "../../hooks/useOffers";
 import { choose, filtersOf, NO_FILTERS, offerChoices } from "../../services/offers/offerChoices";
 import { refreshOffers } from "../../services/offers/offerQueries";
 import { updateCleaner } from "../../services/requests/cleanerRequests";
-
-function amountText(minor, currency) {
-  if (!minor) return "";
-  const unit = minorPerUnit(currency);
-  return (minor / unit).toFixed(minor % unit ? Math.log10(unit) : 0);
-}
+import { checkMinPay, minPayText, readMinPay } from "../../utils/minPay";
 
 const sameSet = (a, b) => a.length === b.length && a.every((item) => b.includes(item));
 
@@ -20,21 +14,21 @@ export function useFilterDraft(search, onApplied) {
   const cleaner = useCleaner();
   const { currency } = cleaner;
   const [draft, setDraft] = useState(offerChoices.get);
-  const [payText, setPayText] = useState(amountText(search.filters.minPayMinor, currency));
+  const [payText, setPayText] = useState(minPayText(search.filters.minPayMinor, currency));
   const [reach, setReach] = useState({
     radiusKm: cleaner.radiusKm,
     cleaningTypes: cleaner.cleaningTypes,
   });
   const [tried, setTried] = useState(false);
 
-  const minor = payText.trim() ? readAmount(payText, currency) : 0;
+  const minor = readMinPay(payText, currency);
   const choices = { ...draft, minPay: minor ? { minor, currency } : null };
   const filters = filtersOf(choices, { ...cleaner, ...reach }, search.nowMs);
   const summary = useSummaryQuery(filters, search.enabled);
   const reachChanged =
     reach.radiusKm !== cleaner.radiusKm || !sameSet(reach.cleaningTypes, cleaner.cleaningTypes);
   const errors = {
-    pay: minor == null ? "Enter an amount, such as 80." : null,
+    pay: checkMinPay(currency)(payText),
     reach: reach.cleaningTypes.length ? null : "Choose at least one type.",
   };
 

@@ -4,7 +4,7 @@ import { useOfferSearch } from "../../hooks/useOffers";
 import { useOnline } from "../../hooks/useOnline";
 import { useSize } from "../../hooks/useSize";
 import { choose, NO_SCOPE } from "../../services/offers/offerChoices";
-import { clip } from "../../services/styles/clip";
+import { clip } from "../../services/styles/browser";
 import { spacing } from "../../services/styles/theme";
 import { OnlineSwitch } from "../online/OnlineSwitch";
 import { HomeMap } from "./HomeMap";

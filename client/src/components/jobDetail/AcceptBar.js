@@ -6,7 +6,7 @@ import { useDecline } from "../../hooks/useDecline";
 import { colors, spacing } from "../../services/styles/theme";
 import { verdictOf } from "../offers/verdict";
 import { useGoOnline } from "../online/GoOnline";
-import { Button, Icon, Notice, Text } from "../shared";
+import { Button, IconLine, Notice } from "../shared";
 import { clashWords, LATE_CANCEL_WARNING } from "./standing";
 
 const PHASE_LABELS = { sending: "Accepting…", checking: "Checking…" };
@@ -42,12 +42,9 @@ const clashNotice = ({ other }) => ({ tone: "danger", icon: "slash", message: cl
 
 function Hint({ icon, text }) {
   return (
-    <View style={styles.hint}>
-      <Icon name={icon} size={16} color={colors.warning} style={styles.hintIcon} />
-      <Text variant="small" color={colors.warning} style={styles.hintText}>
-        {text}
-      </Text>
-    </View>
+    <IconLine icon={icon} color={colors.warning}>
+      {text}
+    </IconLine>
   );
 }
 
@@ -115,9 +112,6 @@ export function AcceptBar({
 }
 
 const styles = StyleSheet.create({
-  hint: { flexDirection: "row", gap: spacing.sm },
-  hintIcon: { marginTop: 2 },
-  hintText: { flex: 1 },
   buttons: { flexDirection: "row", flexWrap: "wrap", gap: spacing.sm },
   accept: { flexGrow: 1, minHeight: 52 },
 });

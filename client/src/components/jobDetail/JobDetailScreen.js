@@ -1,3 +1,4 @@
+import { useDeferredValue } from "react";
 import { useAccept } from "../../hooks/useAccept";
 import { useCleaner } from "../../hooks/useCleaner";
 import { useHeldJobs } from "../../hooks/useHeldJobs";
@@ -9,6 +10,7 @@ import { isOwn } from "../../services/accepting/jobCache";
 import { GoOnline } from "../online/GoOnline";
 import { backToPlan } from "../plan/BackToPlan";
 import { EmptyState, QueryState, Screen } from "../shared";
+import { FirstGlance } from "./FirstGlance";
 import { JobGone } from "./JobGone";
 import { JobWon } from "./JobWon";
 import { OfferView } from "./OfferView";
@@ -29,10 +31,11 @@ function JobDetail({ jobId, fromPlan, navigation }) {
   const query = useOfferDetail(jobId);
   const attempt = useAccept(jobId);
   const cleaner = useCleaner();
-  const { online } = useOnline();
+  const { online, position } = useOnline();
+  const heldQuery = useHeldJobs();
   const nowMs = useNow();
   const job = query.data;
-  const listed = useHeldJobs().data?.some(({ id }) => id === jobId);
+  const listed = heldQuery.data?.some(({ id }) => id === jobId);
   const own = Boolean(listed || (job && isOwn(job)));
   const exit = fromPlan ? TO_PLAN : TO_HOME;
 
@@ -48,7 +51,7 @@ function JobDetail({ jobId, fromPlan, navigation }) {
   if (gone) return <JobGone reason={gone} exit={exit} />;
 
   const barrier = barrierOf({ refusal, online, cleaner, nowMs });
-  if (job) return <OfferView {...{ job, attempt, barrier, exit, nowMs }} />;
+  if (job) return <OfferView {...{ job, attempt, barrier, heldQuery, position, exit, nowMs }} />;
   if (!refusal || !barrier) return <QueryState query={query} />;
   const { kind, ...words } = barrier;
   return (
@@ -64,5 +67,8 @@ function JobDetail({ jobId, fromPlan, navigation }) {
 
 /** An offer in full, and the only place to accept it. The cleaner's own job opens as Active Job. */
 export default function JobDetailScreen({ route: { params }, navigation }) {
+  // The pay answers the tap, and the rest follows a moment later.
+  const whole = useDeferredValue(true, false);
+  if (!whole) return <FirstGlance jobId={params.jobId} />;
   return <JobDetail key={params.jobId} {...params} navigation={navigation} />;
 }

@@ -1,8 +1,6 @@
 import { useNavigation } from "@react-navigation/native";
-import { useDeferredValue, useEffect, useRef, useState } from "react";
+import { useEffect, useRef, useState } from "react";
 import { useConnection } from "../../hooks/useConnection";
-import { useHeldJobs } from "../../hooks/useHeldJobs";
-import { useOnline } from "../../hooks/useOnline";
 import { ConfirmDialog, Notice, Screen, Text } from "../shared";
 import { TRAVEL_NOTE } from "../timeline/wording";
 import { AcceptBar } from "./AcceptBar";
@@ -26,17 +24,13 @@ function Changes({ changes }) {
 }
 
 /** An open offer: its facts, how it sits in the day, and the buttons. */
-export function OfferView({ job, attempt, barrier, exit, nowMs }) {
+export function OfferView({ job, attempt, barrier, heldQuery, position, exit, nowMs }) {
   const navigation = useNavigation();
   const connected = useConnection();
-  const { position } = useOnline();
-  const heldQuery = useHeldJobs();
   const heldJobs = heldQuery.data;
   const { changes, settling } = useChanges(job);
   const [asking, setAsking] = useState(false);
   const scroll = useRef(null);
-  // The pay and the buttons answer the tap, and the timeline and map follow a moment later.
-  const whole = useDeferredValue(true, false);
 
   const fit = currentFit(job, { heldJobs, position, nowMs });
   const refusal = attempt.outcome?.refusal;
@@ -69,14 +63,12 @@ export function OfferView({ job, attempt, barrier, exit, nowMs }) {
     <Screen ref={scroll} footer={footer}>
       {changed && <Changes changes={changes} />}
       <OfferSummary job={job} nowMs={nowMs} />
-      {whole && (
-        <>
-          <NotesCard job={job} />
-          <YourDay job={job} fit={fit} heldQuery={heldQuery} />
-          <AreaCard job={job} position={position} />
-          <ChecklistCard job={job} />
-        </>
-      )}
+
+      <NotesCard job={job} />
+      <YourDay job={job} fit={fit} heldQuery={heldQuery} />
+      <AreaCard job={job} position={position} />
+      <ChecklistCard job={job} />
+
       {asking && (
         <ConfirmDialog
           visible

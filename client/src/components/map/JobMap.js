@@ -1,7 +1,7 @@
 import { memo, useCallback, useDeferredValue, useImperativeHandle, useMemo, useState } from "react";
 import { StyleSheet, View } from "react-native";
 import { useSize } from "../../hooks/useSize";
-import { clip } from "../../services/styles/clip";
+import { clip } from "../../services/styles/browser";
 import { colors, sizes } from "../../services/styles/theme";
 import { marksOf, spotKey, spotsOf } from "./clusters";
 import { MapControls } from "./MapControls";
@@ -56,7 +56,6 @@ function SizedMap({ ref, size, insets, pins, selected, onSelect, onSearchArea, .
       setMoved(next);
       setSearched(next);
     },
-    recentre: () => setMoved(null),
   }));
 
   const onMove = useCallback((next) => setMoved({ ...next, byHand: true }), []);
@@ -110,7 +109,7 @@ function SizedMap({ ref, size, insets, pins, selected, onSelect, onSearchArea, .
  * @param props.insets `{ top, bottom }`: how much of the map is covered
  * @param props.covered takes the map out of reach of the keyboard and screen readers
  * @param props.onSearchArea gets the box in view, and adds the "Search this area" button
- * @param props.ref has `reveal(point)` and `recentre()`
+ * @param props.ref has `reveal(point)`
  */
 export const JobMap = memo(function JobMap({ covered, style, ...props }) {
   const [size, onLayout] = useSize();

@@ -2,6 +2,7 @@
  * From jobs to what the map draws. Offers share the centres of grid cells, so jobs are first
  * gathered into spots, and spots that would overlap on screen into clusters.
  */
+import { wrapLng } from "@cleaning-jobs/rules";
 import Supercluster from "supercluster";
 import { TILE } from "./projection";
 
@@ -36,7 +37,6 @@ export function marksOf(spots, zoom) {
   if (spots.length === 0) return [];
   // Longitudes are taken from the first spot, so that no cluster is split by the 180° meridian.
   const origin = spots[0].lng;
-  const turn = (lng) => (lng > 180 ? lng - 360 : lng < -180 ? lng + 360 : lng);
   const level = Math.floor(zoom);
   const index = new Supercluster({
     minZoom: level,
@@ -47,7 +47,7 @@ export function marksOf(spots, zoom) {
     spots.map((spot) => ({
       type: "Feature",
       properties: spot,
-      geometry: { type: "Point", coordinates: [turn(spot.lng - origin), spot.lat] },
+      geometry: { type: "Point", coordinates: [wrapLng(spot.lng - origin), spot.lat] },
     })),
   );
 
@@ -57,7 +57,7 @@ export function marksOf(spots, zoom) {
     return {
       key: `around ${spotKey(members[0])}`,
       lat: geometry.coordinates[1],
-      lng: turn(geometry.coordinates[0] + origin),
+      lng: wrapLng(geometry.coordinates[0] + origin),
       count: members.reduce((sum, spot) => sum + spot.count, 0),
       payAmountMinor: members.reduce((best, spot) => Math.max(best, spot.payAmountMinor), 0),
       spots: members,

@@ -1,13 +1,12 @@
-import { HOUR, hourlyMinor, minorPerUnit, toMs } from "@cleaning-jobs/rules";
-import { memo } from "react";
+import { HOUR, toMs } from "@cleaning-jobs/rules";
 import { StyleSheet, View } from "react-native";
-import { now } from "../../services/clock";
 import { colors, radius, shadows, sizes, spacing, tones } from "../../services/styles/theme";
 import {
   formatDay,
   formatDistance,
   formatHomeSize,
   formatMoney,
+  formatRate,
   formatTimeRange,
   relativeDay,
 } from "../../utils/format";
@@ -21,26 +20,17 @@ function stripeOf(job, nearDay, nowMs) {
   return nearDay ? colors.teal[500] : colors.slate[300];
 }
 
-/** The rate is a guide, so it is given to the nearest unit. The pay itself is never rounded. */
-export function rateOf(job) {
-  const unit = minorPerUnit(job.currency);
-  const exact = hourlyMinor(job);
-  const rounded = Math.round(exact < 10 * unit ? exact : Math.round(exact / unit) * unit);
-  return `${formatMoney(rounded, job.currency, { short: true })}/h`;
-}
-
 /**
- * A job in a list, pay first. `onPress` and `action.onPress` get the job.
+ * An offer in the list, pay first. `onPress` and `action.onPress` get the job.
  * @param props.heldJobs lets the verdict name the job that an offer clashes with
- * @param props.fit a fresher verdict than the job's own
  * @param props.gone greys the tile out at the same size
  * @param props.action `{ icon, label, onPress }` for a second, small button
  */
-export const JobTile = memo(function JobTile({
+export function JobTile({
   job,
   heldJobs,
-  fit = job.fit,
-  nowMs = now(),
+  fit,
+  nowMs,
   selected,
   isNew,
   gone,
@@ -52,9 +42,9 @@ export const JobTile = memo(function JobTile({
   const day = nearDay ?? formatDay(job.startAt, job.timeZone);
   const hours = formatTimeRange(job);
   const pay = formatMoney(job.payAmountMinor, job.currency, { short: true });
-  const distance = job.distanceKm == null ? null : formatDistance(job.distanceKm);
+  const distance = formatDistance(job.distanceKm);
   const work = `${job.cleaningTypeName} · ${formatHomeSize(job)}`;
-  const verdict = fit && verdictOf(job, fit, heldJobs);
+  const verdict = verdictOf(job, fit, heldJobs);
   const reserved = Boolean(job.preferredUntil) && nowMs < toMs(job.preferredUntil);
   const spoken = [
     gone && "No longer available",
@@ -63,9 +53,9 @@ export const JobTile = memo(function JobTile({
     distance,
     `${day} ${hours}`,
     work,
-    verdict?.label,
+    verdict.label,
     reserved && "Offered to you first",
-    job.client?.repeat && "Repeat client",
+    job.client.repeat && "Repeat client",
   ];
 
   return (
@@ -96,11 +86,10 @@ export const JobTile = memo(function JobTile({
               <Text variant="strong" numberOfLines={1} style={styles.shrinks}>
                 {job.suburb}
               </Text>
-              {distance && (
-                <Text variant="small" muted>
-                  {distance}
-                </Text>
-              )}
+
+              <Text variant="small" muted>
+                {distance}
+              </Text>
               {isNew && (
                 <Text variant="caption" color={colors.brand}>
                   • New
@@ -113,29 +102,27 @@ export const JobTile = memo(function JobTile({
               {pay}
             </Text>
             <Text variant="caption" color={tones.success.ink}>
-              {rateOf(job)}
+              {formatRate(job)}
             </Text>
           </View>
         </View>
-        <View style={action && styles.besideAction}>
+        <View style={styles.besideAction}>
           <Text variant="small" muted>
             {work}
           </Text>
           <View style={styles.marks}>
-            {verdict && (
-              <View style={styles.verdict}>
-                <Icon name={verdict.icon} size={13} color={tones[verdict.tone].solid} />
-                <Text variant="caption" color={tones[verdict.tone].solid} style={styles.shrinks}>
-                  {verdict.label}
-                </Text>
-              </View>
-            )}
+            <View style={styles.verdict}>
+              <Icon name={verdict.icon} size={13} color={tones[verdict.tone].solid} />
+              <Text variant="caption" color={tones[verdict.tone].solid} style={styles.shrinks}>
+                {verdict.label}
+              </Text>
+            </View>
             {reserved && <Pill icon="star" label="You first" tone="brand" />}
-            {job.client?.repeat && <Pill icon="repeat" label="Repeat client" />}
+            {job.client.repeat && <Pill icon="repeat" label="Repeat client" />}
           </View>
         </View>
       </Touchable>
-      {action && !gone && (
+      {!gone && (
         <IconButton
           icon={action.icon}
           label={`${action.label}: ${job.suburb}, ${pay}`}
@@ -153,7 +140,7 @@ export const JobTile = memo(function JobTile({
       )}
     </View>
   );
-});
+}
 
 const styles = StyleSheet.create({
   tile: {

@@ -62,10 +62,10 @@ function DocumentFields({ form, cleaner }) {
   });
 }
 
-async function save(photos) {
+function save(photos) {
   const added = PHOTOS.filter(({ field }) => photos[field]);
   const form = new FormData();
-  for (const { field } of added) await appendPhoto(form, field, photos[field]);
+  for (const { field } of added) appendPhoto(form, field, photos[field]);
   // A multipart body needs at least one part.
   return submitVerification(added.length ? form : undefined);
 }

@@ -3,13 +3,16 @@ import { ActivityIndicator, StyleSheet, View } from "react-native";
 import { useAlertSettings } from "../../hooks/useAlertSettings";
 import { useCleaner } from "../../hooks/useCleaner";
 import { useConnection } from "../../hooks/useConnection";
+import { useNow } from "../../hooks/useNow";
 import { useOnline } from "../../hooks/useOnline";
 import { PushService, pushState } from "../../services/push/PushService";
 import { colors, radius, shadows, sizes, spacing, tones } from "../../services/styles/theme";
 import { tracker } from "../../services/tracking/tracker";
 import { useStore } from "../../utils/store";
-import { Icon, SwitchMark, Text, Touchable } from "../shared";
+import { Icon, IconDisc, SwitchMark, Text, Touchable } from "../shared";
 import { switchWording } from "./switchWording";
+
+const ON_GREEN = { fill: colors.emerald[800], color: colors.white };
 
 /** A reason why an online cleaner might still miss a job. */
 function Warning({ icon, text, onPress }) {
@@ -56,20 +59,22 @@ function Warnings() {
 }
 
 /** The switch at the top of Home. It turns green only while offers can really arrive. */
-export function OnlineSwitch({ style }) {
+export function OnlineSwitch() {
   const { state, online, position, problem, offUnsent, goOnline, goOffline } = useOnline();
   const cleaner = useCleaner();
   const connected = useConnection();
-  const noFix = useStore(tracker, (facts) => facts.noFix);
+  const noFix = useStore(tracker, (known) => known.noFix);
   const tracking = Boolean(position);
-  const wording = switchWording({ state, cleaner, connected, problem, offUnsent, noFix, tracking });
+  const nowMs = useNow();
+  const facts = { state, cleaner, connected, problem, offUnsent, noFix, tracking, nowMs };
+  const wording = switchWording(facts);
 
   const tone = tones[wording.tone];
   const filled = wording.tone === "success";
   const connecting = state === "connecting";
   const locked = state === "not_approved";
   return (
-    <View style={[styles.card, style]}>
+    <View style={styles.card}>
       <Touchable
         role="switch"
         aria-label="Online"
@@ -81,9 +86,7 @@ export function OnlineSwitch({ style }) {
         onPress={online || connecting ? goOffline : goOnline}
         style={[styles.row, filled && styles.filled]}
       >
-        <View style={[styles.badge, { backgroundColor: filled ? colors.emerald[800] : tone.tint }]}>
-          <Icon name={wording.icon} size={18} color={filled ? colors.white : tone.solid} />
-        </View>
+        <IconDisc icon={wording.icon} size={36} tone={wording.tone} {...(filled && ON_GREEN)} />
         <View aria-live="polite" style={styles.text}>
           <Text variant="strong" color={filled ? colors.white : colors.text}>
             {wording.title}
@@ -125,13 +128,6 @@ const styles = StyleSheet.create({
     paddingVertical: spacing.sm,
   },
   filled: { backgroundColor: colors.money },
-  badge: {
-    width: 36,
-    height: 36,
-    alignItems: "center",
-    justifyContent: "center",
-    borderRadius: radius.full,
-  },
   text: { flex: 1 },
   detail: { fontWeight: "400" },
   locked: { opacity: 0.4 },

@@ -1,6 +1,6 @@
 /** What the switch says in each of its states. */
 import { OFFLINE_REASONS } from "../../services/online/offlineReasons";
-import { formatDay, formatTime, relativeDay } from "../../utils/format";
+import { formatDay, formatTime, phoneTimeZone, relativeDay } from "../../utils/format";
 
 const NOT_APPROVED = {
   unsubmitted: { title: "Not verified yet", icon: "shield", tone: "neutral" },
@@ -8,12 +8,13 @@ const NOT_APPROVED = {
   rejected: { title: "Verification rejected", icon: "alert-circle", tone: "danger" },
 };
 
-function sinceOf(instant) {
+function sinceOf(instant, nowMs) {
   const time = formatTime(instant);
-  return relativeDay(instant) === "Today" ? time : `${formatDay(instant)}, ${time}`;
+  const today = relativeDay(instant, phoneTimeZone, nowMs) === "Today";
+  return today ? time : `${formatDay(instant)}, ${time}`;
 }
 
-function offlineWording({ cleaner, offUnsent, connected, problem, tracking }) {
+function offlineWording({ cleaner, offUnsent, connected, problem, tracking, nowMs }) {
   const wording = { title: "You're offline", icon: "power", tone: "neutral" };
   const reason = OFFLINE_REASONS[cleaner.offlineReason];
   if (problem?.kind === "failed") return { ...wording, tone: "danger", detail: problem.message };
@@ -21,7 +22,7 @@ function offlineWording({ cleaner, offUnsent, connected, problem, tracking }) {
   if (tracking) return { ...wording, detail: "Location is on for your job" };
   if (reason && !offUnsent) {
     const tone = cleaner.offlineReason === "signed_out" ? "neutral" : "warning";
-    return { ...wording, tone, detail: `Since ${sinceOf(cleaner.offlineAt)}. ${reason}` };
+    return { ...wording, tone, detail: `Since ${sinceOf(cleaner.offlineAt, nowMs)}. ${reason}` };
   }
   return { ...wording, detail: "Go online to get jobs" };
 }

@@ -1,8 +1,8 @@
-import { addDays } from "@cleaning-jobs/rules";
 import { useRef, useState } from "react";
 import { ScrollView, StyleSheet, View } from "react-native";
 import { colors, sizes, spacing } from "../../services/styles/theme";
-import { formatCalendarDay, formatHours, plural } from "../../utils/format";
+import { formatHours, formatNearCalendarDay, plural } from "../../utils/format";
+import { comingDays } from "../filters/comingDays";
 import { HoursGroup } from "../filters/groups";
 import { Button, Chip, Icon, Sheet, Text, Touchable } from "../shared";
 
@@ -20,10 +20,9 @@ function HoursSheet({ hours, onChoose, onClose }) {
 }
 
 /** The day and the hours to plan. `counts` maps a day to its number of offers. */
-export function PlanChoices({ today, days, counts, day, hours, onDay, onHours }) {
+export function PlanChoices({ today, counts, day, hours, onDay, onHours }) {
   const [picking, setPicking] = useState(false);
   const strip = useRef(null);
-  const names = { [today]: "Today", [addDays(today, 1)]: "Tomorrow" };
   const hoursText = hours ? formatHours(hours) : "Any time";
 
   function reveal({ nativeEvent: { layout } }) {
@@ -45,8 +44,8 @@ export function PlanChoices({ today, days, counts, day, hours, onDay, onHours })
         showsHorizontalScrollIndicator={false}
         contentContainerStyle={styles.days}
       >
-        {days.map((one) => {
-          const name = names[one] ?? formatCalendarDay(one);
+        {comingDays(today, [...counts.keys(), day]).map((one) => {
+          const name = formatNearCalendarDay(one, today);
           const count = counts.get(one);
           return (
             <Chip

@@ -1,4 +1,4 @@
-import { addDays, localTime, parseHours } from "@cleaning-jobs/rules";
+import { localTime, parseHours } from "@cleaning-jobs/rules";
 import { useState } from "react";
 import { useCleaner } from "../../hooks/useCleaner";
 import { useNow } from "../../hooks/useNow";
@@ -12,7 +12,6 @@ import { DayPlan } from "./DayPlan";
 import { PlanChoices } from "./PlanChoices";
 
 const NO_FILTERS = {};
-const WEEK = [0, 1, 2, 3, 4, 5, 6];
 
 /** One offer left over at the end of today is no reason to open on today. */
 function firstWorthPlanning(counts) {
@@ -44,15 +43,9 @@ export default function PlanScreen({ route }) {
   if (!chosenDay) return <Loading />;
 
   const day = chosenDay < today ? today : chosenDay;
-  const days = [...new Set([...WEEK.map((ahead) => addDays(today, ahead)), ...counts.keys(), day])];
   return (
     <>
-      <PlanChoices
-        {...{ today, day, hours, counts }}
-        days={days.sort()}
-        onDay={setDay}
-        onHours={setHours}
-      />
+      <PlanChoices {...{ today, day, hours, counts }} onDay={setDay} onHours={setHours} />
       <DayPlan
         key={`${day} ${hours}`}
         day={day}

@@ -2,9 +2,17 @@ import { useState } from "react";
 import { StyleSheet, View } from "react-native";
 import { appendPhoto } from "../../services/photos";
 import { uploadProfilePhoto } from "../../services/requests/cleanerRequests";
-import { colors, radius, spacing, tones } from "../../services/styles/theme";
-import { Card, Icon, PhotoButtons, Pill, Sheet, Text, Touchable } from "../shared";
-import { PrivatePhoto } from "../shared/PrivatePhoto";
+import { colors, radius, spacing } from "../../services/styles/theme";
+import {
+  Card,
+  IconDisc,
+  PhotoButtons,
+  Pill,
+  PrivatePhoto,
+  Sheet,
+  Text,
+  Touchable,
+} from "../shared";
 
 const PHOTO_SIZE = 64;
 
@@ -13,7 +21,7 @@ function ProfilePhoto({ url }) {
 
   async function upload(photo) {
     const form = new FormData();
-    await appendPhoto(form, "photo", photo);
+    appendPhoto(form, "photo", photo);
     await uploadProfilePhoto(form);
     setChanging(false);
   }
@@ -24,13 +32,15 @@ function ProfilePhoto({ url }) {
         {url ? (
           <PrivatePhoto url={url} label="Your profile photo" style={styles.photo} />
         ) : (
-          <View style={[styles.photo, styles.centred]}>
-            <Icon name="user" size={32} color={colors.brand} />
-          </View>
+          <IconDisc icon="user" size={PHOTO_SIZE} />
         )}
-        <View style={[styles.badge, styles.centred]}>
-          <Icon name="camera" size={14} color={colors.white} />
-        </View>
+        <IconDisc
+          icon="camera"
+          size={28}
+          fill={colors.brand}
+          color={colors.white}
+          style={styles.badge}
+        />
       </Touchable>
       <Sheet visible={changing} title="Profile photo" onClose={() => setChanging(false)}>
         <PhotoButtons front name="profile photo" onPhoto={upload} />
@@ -70,22 +80,16 @@ const styles = StyleSheet.create({
   row: { flexDirection: "row", alignItems: "center", gap: spacing.lg },
   who: { flex: 1, gap: spacing.xs },
   pills: { flexDirection: "row", flexWrap: "wrap", gap: spacing.xs },
-  centred: { alignItems: "center", justifyContent: "center" },
   photo: {
     width: PHOTO_SIZE,
     height: PHOTO_SIZE,
     borderRadius: radius.full,
-    backgroundColor: tones.brand.tint,
   },
   badge: {
     position: "absolute",
     right: -2,
     bottom: -2,
-    width: 28,
-    height: 28,
-    borderRadius: radius.full,
     borderWidth: 2,
     borderColor: colors.surface,
-    backgroundColor: colors.brand,
   },
 });

@@ -1,16 +1,14 @@
 import { StyleSheet, View } from "react-native";
-import { radius, spacing, tones } from "../../services/styles/theme";
+import { spacing } from "../../services/styles/theme";
 import { Button } from "./Button";
-import { Icon } from "./Icon";
+import { IconDisc } from "./IconDisc";
 import { Text } from "./Text";
 
 /** An icon in a circle, a bold line, a grey line and one `action`, given as a Button's props. */
-export function EmptyState({ icon, tone = "brand", title, message, action, style }) {
+export function EmptyState({ icon, tone, title, message, action, style }) {
   return (
     <View style={[styles.empty, style]}>
-      <View style={[styles.circle, { backgroundColor: tones[tone].tint }]}>
-        <Icon name={icon} size={28} color={tones[tone].solid} />
-      </View>
+      <IconDisc icon={icon} size={64} tone={tone} style={styles.disc} />
       <Text variant="heading" center>
         {title}
       </Text>
@@ -32,13 +30,6 @@ const styles = StyleSheet.create({
     gap: spacing.sm,
     padding: spacing.xl,
   },
-  circle: {
-    width: 64,
-    height: 64,
-    alignItems: "center",
-    justifyContent: "center",
-    marginBottom: spacing.xs,
-    borderRadius: radius.full,
-  },
+  disc: { marginBottom: spacing.xs },
   action: { marginTop: spacing.sm, paddingHorizontal: spacing.xl },
 });

@@ -1,18 +1,15 @@
 import { StyleSheet, View } from "react-native";
 import { TextInput } from "react-native-paper";
 import { colors, sizes, spacing } from "../../services/styles/theme";
-import { Icon } from "./Icon";
+import { IconLine } from "./IconLine";
 import { Text } from "./Text";
 
 export function FieldError({ message }) {
   if (!message) return null;
   return (
-    <View role="alert" style={styles.error}>
-      <Icon name="alert-circle" size={16} color={colors.danger} style={styles.errorIcon} />
-      <Text variant="small" color={colors.danger} style={styles.errorText}>
-        {message}
-      </Text>
-    </View>
+    <IconLine role="alert" icon="alert-circle" color={colors.danger}>
+      {message}
+    </IconLine>
   );
 }
 
@@ -46,7 +43,4 @@ const styles = StyleSheet.create({
   field: { gap: spacing.xs + 2 },
   line: { height: sizes.control },
   lines: { minHeight: 2 * sizes.control, paddingTop: spacing.md, paddingBottom: spacing.md },
-  error: { flexDirection: "row", gap: spacing.xs + 2 },
-  errorIcon: { marginTop: 2 },
-  errorText: { flex: 1 },
 });

@@ -1,8 +1,8 @@
 import { StyleSheet, View } from "react-native";
-import { radius, sizes, spacing, tones } from "../../services/styles/theme";
+import { radius, spacing, tones } from "../../services/styles/theme";
 import { Icon } from "./Icon";
+import { Link } from "./Link";
 import { Text } from "./Text";
-import { Touchable } from "./Touchable";
 
 const ICONS = { success: "check-circle", warning: "alert-triangle", danger: "alert-circle" };
 
@@ -27,13 +27,7 @@ export function Notice({ tone = "brand", icon, title, message, action, style, ch
           </Text>
         ) : null}
         {children}
-        {action && (
-          <Touchable onPress={action.onPress} style={styles.action}>
-            <Text variant="label" color={ink} style={styles.link}>
-              {action.label}
-            </Text>
-          </Touchable>
-        )}
+        {action && <Link {...action} color={ink} style={styles.action} />}
       </View>
     </View>
   );
@@ -49,13 +43,5 @@ const styles = StyleSheet.create({
   },
   icon: { marginTop: 1 },
   body: { flex: 1, gap: 2 },
-  action: {
-    alignSelf: "flex-start",
-    justifyContent: "center",
-    minHeight: sizes.target,
-    minWidth: sizes.target,
-    marginTop: -spacing.xs,
-    marginBottom: -spacing.md,
-  },
-  link: { textDecorationLine: "underline" },
+  action: { alignSelf: "flex-start", marginTop: -spacing.xs, marginBottom: -spacing.md },
 });

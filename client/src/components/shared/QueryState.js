@@ -13,7 +13,7 @@ export function Loading({ label = "Loading" }) {
   );
 }
 
-export function LoadFailed({ error, onRetry, busy }) {
+function LoadFailed({ error, onRetry, busy }) {
   return (
     <EmptyState
       icon={error.isNoConnection ? "wifi-off" : "alert-triangle"}

@@ -2,6 +2,7 @@
 import { StyleSheet, View } from "react-native";
 import { colors, radius, sizes, spacing, tones } from "../../services/styles/theme";
 import { Icon } from "./Icon";
+import { IconDisc } from "./IconDisc";
 import { Text } from "./Text";
 import { Touchable } from "./Touchable";
 
@@ -21,14 +22,10 @@ function RowText({ title, detail, color }) {
 /** With `onPress` it ends in a chevron, unless `right` gives it another ending. */
 export function ListRow({ title, detail, icon, right, danger, style, ...props }) {
   const Box = props.onPress ? Touchable : View;
-  const tone = danger ? tones.danger : tones.brand;
+  const tone = danger ? "danger" : "brand";
   return (
     <Box {...props} style={[styles.row, style]}>
-      {icon && (
-        <View style={[styles.badge, { backgroundColor: tone.wash }]}>
-          <Icon name={icon} size={18} color={tone.solid} />
-        </View>
-      )}
+      {icon && <IconDisc icon={icon} size={36} tone={tone} fill={tones[tone].wash} />}
       <RowText title={title} detail={detail} color={danger ? colors.danger : undefined} />
       {right ?? (props.onPress && <Icon name="chevron-right" color={colors.slate[400]} />)}
     </Box>
@@ -96,7 +93,6 @@ const styles = StyleSheet.create({
     paddingVertical: spacing.sm + 2,
   },
   text: { flex: 1 },
-  badge: { ...centred, width: 36, height: 36, borderRadius: radius.full },
   box: {
     ...centred,
     width: 24,

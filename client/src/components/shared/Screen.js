@@ -1,11 +1,12 @@
 import { BottomTabBarHeightContext } from "@react-navigation/bottom-tabs";
 import { useContext, useRef, useState } from "react";
-import { KeyboardAvoidingView, Platform, ScrollView, StyleSheet, View } from "react-native";
+import { KeyboardAvoidingView, ScrollView, StyleSheet, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
+import { SCROLLER_TAB } from "../../services/styles/browser";
 import { colors, spacing } from "../../services/styles/theme";
 
 /** How far content must stay from the bottom edge. Inside the tabs, the tab bar takes care of it. */
-export function useBottomInset() {
+function useBottomInset() {
   const { bottom } = useSafeAreaInsets();
   return useContext(BottomTabBarHeightContext) === undefined ? bottom : 0;
 }
@@ -15,7 +16,7 @@ export function ScrollBody({ contentStyle, ...props }) {
   return (
     <ScrollView
       keyboardShouldPersistTaps="handled"
-      tabIndex={Platform.OS === "web" ? 0 : undefined}
+      tabIndex={SCROLLER_TAB}
       contentContainerStyle={[styles.content, contentStyle]}
       {...props}
     />

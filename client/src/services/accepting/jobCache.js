@@ -3,6 +3,8 @@ import { queryClient } from "../queryClient";
 
 export const jobKey = (jobId) => ["job", jobId];
 
+export const cachedJob = (jobId) => queryClient.getQueryData(jobKey(jobId));
+
 /** The server shows a job that is not open to nobody but its own cleaner. */
 export const isOwn = (job) => job.status !== "open";
 

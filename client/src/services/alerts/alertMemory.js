@@ -3,13 +3,14 @@
  * `told`, the ids of what has been alerted or shown; `held`, the ids of jobs that the cleaner has
  * held; and `groups`, the offer alerts that may still be on show, as `{ id, atMs, offers }`.
  */
+import { createTurns } from "../../utils/turns";
 import { accountStorage } from "../accountStorage";
 import { session } from "../session/session";
 
 const KEEP = { told: 2000, held: 200, groups: 20 };
 
+const inTurn = createTurns();
 let loaded = null;
-let lastChange = Promise.resolve();
 
 async function run(cleanerId, change) {
   const storage = accountStorage(cleanerId);
@@ -28,10 +29,7 @@ async function run(cleanerId, change) {
   await storage.write("alerts", Object.fromEntries(lists));
 }
 
-function enqueue(task) {
-  lastChange = lastChange.then(task).catch(console.warn);
-  return lastChange;
-}
+const enqueue = (task) => inTurn(task).catch(console.warn);
 
 /** Runs `change(memory)` after those before it, then stores the result. It never rejects. */
 export function changeMemory(change) {

@@ -6,7 +6,8 @@ import { now } from "../clock";
 const LINES_IN_A_GROUP = 5;
 
 const payOf = (job) => formatMoney(job.payAmountMinor, job.currency, { short: true });
-const whenOf = (job) => `${formatNearDay(job.startAt, job.timeZone)}, ${formatTimeRange(job)}`;
+const whenOf = (job) =>
+  `${formatNearDay(job.startAt, job.timeZone, now())}, ${formatTimeRange(job)}`;
 
 function alertOf(id, kind, wording, jobId) {
   const channel = kind === "offer" || kind === "group" || kind === "test" ? "offers" : "changes";

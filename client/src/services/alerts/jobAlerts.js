@@ -6,7 +6,7 @@ import { LIMITS, SECOND, toMs } from "@cleaning-jobs/rules";
 import { now } from "../clock";
 import { isOnline } from "../online/onlineSwitch";
 import { PushService, pushState } from "../push/PushService";
-import { fetchOwnJobs } from "../requests/cleanerRequests";
+import { fetchOwnJobs } from "../requests/historyRequests";
 import { onSessionEnd } from "../session/session";
 import { changeMemory, closeMemory } from "./alertMemory";
 import { briefOf, cancellationAlert, offersAlert } from "./alertWording";
@@ -53,7 +53,7 @@ function reviseGroups(revise) {
   });
 }
 
-export function withdrawOffer(jobId) {
+function withdrawOffer(jobId) {
   return reviseGroups((offer) => (offer.id === jobId ? null : offer));
 }
 
@@ -85,6 +85,11 @@ export function markShown(jobIds) {
   return changeMemory((memory) => jobIds.forEach((id) => memory.told.add(id)));
 }
 
+export function noteOpened(jobId) {
+  markShown([jobId]);
+  withdrawOffer(jobId);
+}
+
 export function rememberHeld(jobIds) {
   return changeMemory((memory) => jobIds.forEach((id) => memory.held.add(id)));
 }
@@ -107,8 +112,8 @@ export async function catchUpOnCancellations() {
   let held = new Set();
   await changeMemory((memory) => void (held = new Set(memory.held)));
   if (!held.size) return;
-  const cancelled = await fetchOwnJobs("cancelled").catch(() => []);
-  await alertCancellations(cancelled.filter(({ id }) => held.has(id)));
+  const { jobs } = await fetchOwnJobs("cancelled").catch(() => ({ jobs: [] }));
+  await alertCancellations(jobs.filter(({ id }) => held.has(id)));
 }
 
 /**

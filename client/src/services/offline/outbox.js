@@ -6,6 +6,7 @@
  * `drafts` holds each job's `{ photoIds, checklistDone }` while the cleaner is gathering them.
  */
 import { createStore } from "../../utils/store";
+import { createTurns } from "../../utils/turns";
 import { accountStorage } from "../accountStorage";
 import { dropKeptPhotos } from "../photos/photoFiles";
 import { onSessionEnd, session } from "../session/session";
@@ -16,7 +17,7 @@ const EMPTY = { items: [], drafts: {} };
 /** `stalled` says that the last try to send got no answer. */
 export const outbox = createStore({ ...EMPTY, restored: false, stalled: false });
 
-let lastChange = Promise.resolve();
+const inTurn = createTurns();
 
 async function applyChange(cleanerId, change) {
   const storage = accountStorage(cleanerId);
@@ -35,9 +36,7 @@ async function applyChange(cleanerId, change) {
  * One that cannot be stored rejects, and leaves everything as it was.
  */
 export function changeOutbox(cleanerId, change) {
-  const result = lastChange.then(() => applyChange(cleanerId, change));
-  lastChange = result.catch(() => {});
-  return result;
+  return inTurn(() => applyChange(cleanerId, change));
 }
 
 export const readOutbox = (cleanerId) => changeOutbox(cleanerId, () => null);

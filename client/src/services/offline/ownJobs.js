@@ -4,11 +4,11 @@
  */
 import { isHeld, toMs } from "@cleaning-jobs/rules";
 import { createSignal } from "../../utils/store";
-import { jobKey } from "../accepting/jobCache";
+import { cachedJob, jobKey } from "../accepting/jobCache";
 import { accountStorage } from "../accountStorage";
 import { queryClient } from "../queryClient";
 import { fetchJobDetail } from "../requests/acceptRequests";
-import { fetchHeldJobs } from "../requests/workRequests";
+import { fetchHeldJobs } from "../requests/historyRequests";
 import { onSessionEnd, session } from "../session/session";
 import { restoreOutbox } from "./outbox";
 
@@ -24,7 +24,7 @@ export function laterCopy(single, listed) {
 
 export function knownJob(jobId) {
   const listed = queryClient.getQueryData(HELD_KEY)?.find(({ id }) => id === jobId);
-  return laterCopy(queryClient.getQueryData(jobKey(jobId)), listed);
+  return laterCopy(cachedJob(jobId), listed);
 }
 
 function withJob(held, job) {

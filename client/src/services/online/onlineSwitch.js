@@ -3,6 +3,7 @@
  * stored, and goes to the server ahead of every other request until it has been answered.
  */
 import { createStore } from "../../utils/store";
+import { createTurns } from "../../utils/turns";
 import { accountStorage } from "../accountStorage";
 import {
   getFix,
@@ -26,8 +27,8 @@ export const switchState = createStore({
   problem: null,
 });
 
+const inTurn = createTurns();
 let attempt = 0;
-let lastSend = Promise.resolve();
 let sendingOff = null;
 
 export function isOnline() {
@@ -56,9 +57,7 @@ export async function restoreSwitch() {
 /** One change at a time, so that they reach the server in the order in which they were made. */
 function send(body) {
   const { token } = session.get();
-  const sent = lastSend.then(() => token === session.get().token && sendSwitch(body));
-  lastSend = sent.catch(() => {});
-  return sent;
+  return inTurn(() => token === session.get().token && sendSwitch(body));
 }
 
 /** Sends a waiting switch-off. It never rejects, and returns null when there is none. */

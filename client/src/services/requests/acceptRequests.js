@@ -9,8 +9,8 @@ export async function sendAccept({ id, version }) {
   return (await api.post(`/jobs/${id}/accept`, { version })).job;
 }
 
-export function sendDecline(jobId) {
-  return api.post(`/jobs/${jobId}/decline`);
+export function sendDecline(jobId, declined) {
+  return (declined ? api.post : api.delete)(`/jobs/${jobId}/decline`);
 }
 
 export function fetchPlan({ from, to }, signal) {

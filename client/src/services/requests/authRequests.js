@@ -1,8 +1,6 @@
 /** Signing in and out. A successful sign-in starts the session, and navigation follows it. */
 import { endSession, startSession } from "../session/session";
-import { api } from "./httpClient";
-
-const ANONYMOUS = { anonymous: true };
+import { ANONYMOUS, api } from "./httpClient";
 
 export function requestCode(email) {
   return api.post("/auth/login", { email }, ANONYMOUS);

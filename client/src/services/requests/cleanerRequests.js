@@ -20,8 +20,6 @@ export const submitVerification = (form) => keep(api.post("/cleaner/verification
 export const sendSwitch = (body) => keep(api.put("/cleaner/online", body, { first: true }));
 export const sendPosition = (position) => api.post("/cleaner/location", position);
 
-export const fetchOwnJobs = async (tab) => (await api.get("/cleaner/jobs", { tab })).jobs;
-
 export const fetchAlertSettings = async () => (await api.get("/cleaner/alerts")).alerts;
 export const updateAlertSettings = async (body) => (await api.put("/cleaner/alerts", body)).alerts;
 export const registerDevice = (device) => api.post("/devices", device);

@@ -116,6 +116,9 @@ function request(method, path, options) {
   return reason ? leaveSession(reason, call) : call();
 }
 
+/** The options of a call that is made before signing in. */
+export const ANONYMOUS = { anonymous: true };
+
 export const api = {
   get: (path, query, options) => request("GET", path, { ...options, query }),
   post: (path, body, options) => request("POST", path, { ...options, body }),

@@ -7,7 +7,3 @@ export function fetchOfferPage(filters, { sort, cursor }, signal) {
 export function fetchOfferSummary(filters, signal) {
   return api.get("/jobs/summary", filters, { signal });
 }
-
-export function restoreOffer(jobId) {
-  return api.delete(`/jobs/${jobId}/decline`);
-}

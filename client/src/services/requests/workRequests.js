@@ -1,5 +1,5 @@
-/** Doing a job: the held jobs, steps, proof and chat. */
-import { LIMITS, MINUTE } from "@cleaning-jobs/rules";
+/** Doing a job: steps, proof and chat. */
+import { MINUTE } from "@cleaning-jobs/rules";
 import { appendPhoto } from "../photos";
 import { api } from "./httpClient";
 
@@ -11,10 +11,6 @@ function formOf(fields, photoField, photo) {
   Object.entries(fields).forEach(([name, value]) => form.append(name, value));
   appendPhoto(form, photoField, photo);
   return form;
-}
-
-export async function fetchHeldJobs() {
-  return (await api.get("/cleaner/jobs", { tab: "upcoming", limit: LIMITS.pageSize.max })).jobs;
 }
 
 export const sendStep = async (jobId, step) => (await api.post(`/jobs/${jobId}/events`, step)).job;

@@ -13,7 +13,8 @@ import { now } from "../clock";
 import { getFix, locationAccess, locationState } from "../location/location";
 import { isOnline, loseLocation } from "../online/onlineSwitch";
 import { queryClient, setCleaner } from "../queryClient";
-import { fetchCleaner, fetchOwnJobs, sendPosition } from "../requests/cleanerRequests";
+import { fetchCleaner, sendPosition } from "../requests/cleanerRequests";
+import { fetchHeldJobs } from "../requests/historyRequests";
 import { onSessionEnd } from "../session/session";
 import { emitLive, liveSocket, publishEvent } from "../socket/liveSocket";
 import { keepOnlyJobs, mayTrack, tracker } from "./tracker";
@@ -48,7 +49,7 @@ async function takeReply({ offers, held, cancelled = [] }, sentMs) {
 /** The server is not tracking this cleaner, so the phone finds out what changed. */
 async function takeRefusal() {
   const wasOnline = isOnline();
-  const [cleaner, held] = await Promise.all([fetchCleaner(), fetchOwnJobs("upcoming")]);
+  const [cleaner, held] = await Promise.all([fetchCleaner(), fetchHeldJobs()]);
   setCleaner(cleaner);
   await keepOnlyJobs(held.map(({ id }) => id));
   await catchUpOnCancellations();

@@ -1,18 +1,14 @@
-import { charCount, LIMITS } from "@cleaning-jobs/rules";
+import { LIMITS } from "@cleaning-jobs/rules";
 import { useCleaner } from "../../../hooks/useCleaner";
 import { useConnection } from "../../../hooks/useConnection";
 import { useForm } from "../../../hooks/useForm";
 import { useNow } from "../../../hooks/useNow";
 import { queueStep } from "../../../services/offline/workActions";
+import { filledIn } from "../../../utils/checks";
 import { Button, Field, FieldError, Notice, Sheet } from "../../shared";
 import { cancelVerdict } from "../wording";
 
-const { reason: MOST_CHARS } = LIMITS.chars;
-
-function checkReason(reason) {
-  if (!reason.trim()) return "Say why you are cancelling.";
-  if (charCount(reason.trim()) > MOST_CHARS) return `Use ${MOST_CHARS} characters at most.`;
-}
+const checkReason = filledIn("Say why you are cancelling.", LIMITS.chars.reason);
 
 /** Says whether cancelling will count, and takes the reason. Closing it keeps what was typed. */
 export function CancelSheet({ job, visible, onClose }) {

@@ -2,16 +2,17 @@ import { StyleSheet, View } from "react-native";
 import { radius, spacing, tones } from "../../../services/styles/theme";
 import { formatHomeSize, formatMoney, formatNearDay, formatTimeRange } from "../../../utils/format";
 import { Card, Text } from "../../shared";
+import { cleanName } from "../../timeline/wording";
 
 /** When the job is, what it is and what it pays. */
-export function JobSummary({ job, children }) {
+export function JobSummary({ job, nowMs, children }) {
   const cancelled = job.status === "cancelled";
   const tone = cancelled ? tones.neutral : tones.success;
   return (
     <Card>
       <View style={styles.row}>
         <View style={styles.facts}>
-          <Text variant="heading">{formatNearDay(job.startAt, job.timeZone)}</Text>
+          <Text variant="heading">{formatNearDay(job.startAt, job.timeZone, nowMs)}</Text>
           <Text>{formatTimeRange(job)}</Text>
         </View>
         <View style={[styles.pay, { backgroundColor: tone.tint }]}>
@@ -21,7 +22,7 @@ export function JobSummary({ job, children }) {
         </View>
       </View>
       <Text variant="small" muted style={styles.kind}>
-        {job.cleaningTypeName} clean · {formatHomeSize(job)}
+        {cleanName(job)} · {formatHomeSize(job)}
       </Text>
       {children}
     </Card>

@@ -1,5 +1,6 @@
 import { useEffect, useRef, useState } from "react";
-import { FlatList, Platform, StyleSheet, View } from "react-native";
+import { FlatList, StyleSheet, View } from "react-native";
+import { SCROLLER_TAB } from "../../../services/styles/browser";
 import { spacing } from "../../../services/styles/theme";
 import { Button, FieldError, PrivatePhoto, Sheet } from "../../shared";
 import { Bubble } from "../tiles/Bubble";
@@ -20,7 +21,7 @@ function Earlier({ earlier }) {
 }
 
 /** The newest message rests at the bottom. `earlier` is the mutation that loads the page before. */
-export function MessageList({ messages, clientName, earlier }) {
+export function MessageList({ messages, clientName, nowMs, earlier }) {
   const [enlarged, setEnlarged] = useState(null);
   const list = useRef(null);
   const newest = messages.at(-1);
@@ -37,12 +38,12 @@ export function MessageList({ messages, clientName, earlier }) {
         data={[...messages].reverse()}
         keyExtractor={({ id }) => id}
         renderItem={({ item }) => (
-          <Bubble message={item} clientName={clientName} onEnlarge={setEnlarged} />
+          <Bubble message={item} clientName={clientName} nowMs={nowMs} onEnlarge={setEnlarged} />
         )}
         ListFooterComponent={messages[0].position > 1 ? <Earlier earlier={earlier} /> : null}
         initialNumToRender={15}
         keyboardShouldPersistTaps="handled"
-        tabIndex={Platform.OS === "web" ? 0 : undefined}
+        tabIndex={SCROLLER_TAB}
         contentContainerStyle={styles.content}
       />
       <Sheet visible={Boolean(enlarged)} title="Photo" onClose={() => setEnlarged(null)}>

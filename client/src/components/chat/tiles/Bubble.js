@@ -1,10 +1,10 @@
 import { StyleSheet, View } from "react-native";
 import { colors, radius, spacing } from "../../../services/styles/theme";
-import { formatNearDay, formatTime } from "../../../utils/format";
+import { formatNearDay, formatTime, phoneTimeZone } from "../../../utils/format";
 import { PrivatePhoto, Text, Touchable } from "../../shared";
 
 /** One message: the cleaner's in teal on the right, the client's in slate on the left. */
-export function Bubble({ message: { sender, text, photoUrl, at }, clientName, onEnlarge }) {
+export function Bubble({ message: { sender, text, photoUrl, at }, clientName, nowMs, onEnlarge }) {
   const own = sender === "cleaner";
   const author = own ? "You" : clientName;
   return (
@@ -26,7 +26,7 @@ export function Bubble({ message: { sender, text, photoUrl, at }, clientName, on
         </View>
       )}
       <Text variant="caption" muted style={styles.stamp}>
-        {author} · {formatNearDay(at)}, {formatTime(at)}
+        {author} · {formatNearDay(at, phoneTimeZone, nowMs)}, {formatTime(at)}
       </Text>
     </View>
   );

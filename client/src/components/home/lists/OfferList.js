@@ -1,10 +1,11 @@
 import { fitOf, MINUTE, slotOf, toMs } from "@cleaning-jobs/rules";
 import { memo, useCallback, useEffect, useMemo, useRef } from "react";
-import { FlatList, Platform, StyleSheet, View } from "react-native";
+import { FlatList, StyleSheet, View } from "react-native";
 import { useOfferList, useOffersAt } from "../../../hooks/useOffers";
+import { SCROLLER_TAB } from "../../../services/styles/browser";
 import { radius, shadows, spacing } from "../../../services/styles/theme";
 import { spotKey } from "../../map/clusters";
-import { JobTile } from "../../offers";
+import { JobTile } from "../../offers/JobTile";
 import { Button } from "../../shared";
 import { EmptyList } from "./EmptyList";
 import { ListScope } from "./ListScope";
@@ -91,7 +92,7 @@ export const OfferList = memo(function OfferList(props) {
         ref={list}
         aria-label="Offers"
         role="group"
-        tabIndex={Platform.OS === "web" ? 0 : undefined}
+        tabIndex={SCROLLER_TAB}
         data={rows}
         keyExtractor={idOf}
         renderItem={renderItem}

@@ -1,4 +1,5 @@
-import { useEffect, useMemo, useRef, useState } from "react";
+import { useEffect, useRef, useState } from "react";
+import { createStore, useStore } from "../../../utils/store";
 import { steadyRows } from "./steadyRows";
 
 const SETTLE_MS = 1200;
@@ -11,22 +12,22 @@ const NOTHING = { gone: new Set(), waiting: [] };
  * @param listKey names what is listed. Another list starts afresh
  */
 export function useSteadyRows(jobs, arrivals, listKey) {
-  const [hold, setHold] = useState(null);
+  const [hold] = useState(() => createStore({ listKey: null, rows: null }));
   const hand = useRef({ down: false, offset: 0, timer: null });
-  if (hold && hold.listKey !== listKey) setHold(null);
+  useEffect(() => hold.reset, [hold, listKey]);
 
-  const held = hold?.listKey === listKey ? hold.rows : null;
-  const steady = useMemo(
-    () => (held ? steadyRows(held, { jobs, arrivals }) : { ...NOTHING, rows: jobs }),
-    [held, jobs, arrivals],
+  // Until the jobs change, holding them shows nothing new, so a touch alone renders nothing.
+  const held = useStore(hold, (it) =>
+    it.listKey === listKey && it.rows !== jobs ? it.rows : null,
   );
+  const steady = held ? steadyRows(held, { jobs, arrivals }) : { ...NOTHING, rows: jobs };
 
   function note(changes) {
     const state = Object.assign(hand.current, changes);
-    if (held?.length !== steady.rows.length) setHold({ listKey, rows: steady.rows });
+    if (held?.length !== steady.rows.length) hold.set({ listKey, rows: steady.rows });
     clearTimeout(state.timer);
     if (state.down || state.offset > NEAR_TOP) return;
-    state.timer = setTimeout(() => setHold(null), SETTLE_MS);
+    state.timer = setTimeout(hold.reset, SETTLE_MS);
   }
   const press = () => note({ down: true });
   const lift = () => hand.current.down && note({ down: false });
@@ -36,7 +37,7 @@ export function useSteadyRows(jobs, arrivals, listKey) {
   return {
     ...steady,
     /** Lets the waiting jobs in, and the gone ones out. */
-    catchUp: () => setHold({ listKey, rows: jobs }),
+    catchUp: () => hold.set({ listKey, rows: jobs }),
     touchProps: {
       onTouchStart: press,
       onTouchEnd: lift,

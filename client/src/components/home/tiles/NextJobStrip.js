@@ -4,9 +4,10 @@ import { memo } from "react";
 import { StyleSheet } from "react-native";
 import { colors, radius, shadows, sizes, spacing } from "../../../services/styles/theme";
 import { formatNearDay, formatTime, zoneLabel } from "../../../utils/format";
+import { STEP_NAMES } from "../../activeJob/wording";
 import { Icon, Text, Touchable } from "../../shared";
 
-const STAGES = { accepted: "Next", en_route: "En route", arrived: "Arrived", in_progress: "Now" };
+const STAGES = { ...STEP_NAMES, accepted: "Next", in_progress: "Now" };
 
 /** The job under way or, failing that, the next one held. */
 export const NextJobStrip = memo(function NextJobStrip({ heldJobs, nowMs }) {

@@ -2,19 +2,8 @@ import { travelMs } from "@cleaning-jobs/rules";
 import { StyleSheet, View } from "react-native";
 import { colors, spacing } from "../../../services/styles/theme";
 import { RoughAreaMap } from "../../map";
-import { Card, Icon, Text } from "../../shared";
+import { Card, IconLine, Text } from "../../shared";
 import { formatTravel } from "../../timeline/wording";
-
-function Line({ icon, color, children }) {
-  return (
-    <View style={styles.line}>
-      <Icon name={icon} size={16} color={color} style={styles.icon} />
-      <Text variant="small" style={styles.text}>
-        {children}
-      </Text>
-    </View>
-  );
-}
 
 export function NotesCard({ job }) {
   if (!job.notes) return null;
@@ -31,11 +20,11 @@ export function AreaCard({ job, position }) {
       <RoughAreaMap job={job} position={position} />
       <View style={styles.lines}>
         {position && (
-          <Line icon="navigation">
+          <IconLine icon="navigation">
             We estimate {formatTravel(travelMs(position, job))} from where you are.
-          </Line>
+          </IconLine>
         )}
-        <Line icon="lock">You get the street address when you accept.</Line>
+        <IconLine icon="lock">You get the street address when you accept.</IconLine>
       </View>
     </Card>
   );
@@ -46,18 +35,13 @@ export function ChecklistCard({ job }) {
     <Card title="What to do">
       <View style={styles.lines}>
         {job.checklist.map((task) => (
-          <Line key={task} icon="check" color={colors.brand}>
+          <IconLine key={task} icon="check" iconColor={colors.brand}>
             {task}
-          </Line>
+          </IconLine>
         ))}
       </View>
     </Card>
   );
 }
 
-const styles = StyleSheet.create({
-  lines: { gap: spacing.sm },
-  line: { flexDirection: "row", gap: spacing.sm },
-  icon: { marginTop: 2 },
-  text: { flex: 1 },
-});
+const styles = StyleSheet.create({ lines: { gap: spacing.sm } });

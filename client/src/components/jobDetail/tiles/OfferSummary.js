@@ -1,20 +1,16 @@
 import { toMs } from "@cleaning-jobs/rules";
 import { StyleSheet, View } from "react-native";
-import { colors, radius, spacing, tones } from "../../../services/styles/theme";
+import { colors, spacing } from "../../../services/styles/theme";
 import {
   formatDistance,
   formatDuration,
   formatHomeSize,
-  formatMoney,
   formatNearDay,
   formatTime,
 } from "../../../utils/format";
-import { rateOf } from "../../offers/JobTile";
 import { Card, Icon, Pill, Text } from "../../shared";
 import { cleanName, formatJobHours } from "../../timeline/wording";
-
-// Longer amounts, which are usual in rupiah, would break across lines on a small phone.
-const LONG_AMOUNT = 11;
+import { PayPanel } from "./PayPanel";
 
 function Fact({ icon, title, detail, children }) {
   return (
@@ -40,22 +36,9 @@ function Fact({ icon, title, detail, children }) {
 /** All that decides a job at a glance: pay first, then when, where, what and for whom. */
 export function OfferSummary({ job, nowMs }) {
   const { client, preferredUntil } = job;
-  const pay = formatMoney(job.payAmountMinor, job.currency);
   return (
     <Card>
-      <View style={styles.pay}>
-        <View style={styles.shrinks}>
-          <Text variant="caption" color={tones.success.ink}>
-            You earn
-          </Text>
-          <Text variant={pay.length > LONG_AMOUNT ? "title" : "display"} color={colors.money}>
-            {pay}
-          </Text>
-        </View>
-        <Text variant="strong" color={tones.success.ink} style={styles.rate}>
-          {rateOf(job)}
-        </Text>
-      </View>
+      <PayPanel job={job} />
       {preferredUntil && nowMs < toMs(preferredUntil) && (
         <Pill
           icon="star"
@@ -84,18 +67,6 @@ export function OfferSummary({ job, nowMs }) {
 }
 
 const styles = StyleSheet.create({
-  pay: {
-    flexDirection: "row",
-    flexWrap: "wrap",
-    alignItems: "flex-end",
-    justifyContent: "space-between",
-    columnGap: spacing.md,
-    paddingHorizontal: spacing.lg,
-    paddingVertical: spacing.md,
-    borderRadius: radius.control,
-    backgroundColor: tones.success.wash,
-  },
-  rate: { paddingBottom: spacing.xs },
   pill: { alignSelf: "flex-start" },
   fact: { flexDirection: "row", gap: spacing.md },
   icon: { marginTop: 1 },

@@ -1,19 +1,18 @@
-import { isOverdue, localTime } from "@cleaning-jobs/rules";
+import { isOverdue, localTime, UNDER_WAY } from "@cleaning-jobs/rules";
 import { useNavigation } from "@react-navigation/native";
 import { StyleSheet, View } from "react-native";
 import { showTab } from "../../../navigation/navigationRef";
 import { colors, radius, spacing, tones } from "../../../services/styles/theme";
 import { formatCalendarDay, formatTime, relativeDay } from "../../../utils/format";
+import { STEP_NAMES } from "../../activeJob/wording";
 import { Button, Card, Pill, Text } from "../../shared";
 import { Itinerary } from "../../timeline";
 import { totalsOf } from "../../timeline/wording";
 import { openingIn } from "../days";
 
-const UNDER_WAY = { en_route: "En route", arrived: "Arrived", in_progress: "In progress" };
-
 function pillOf(job, nowMs) {
   if (isOverdue(job, nowMs)) return { label: "Overdue", icon: "alert-circle", tone: "danger" };
-  return UNDER_WAY[job.status] && { label: UNDER_WAY[job.status], tone: "brand" };
+  return UNDER_WAY.includes(job.status) && { label: STEP_NAMES[job.status], tone: "brand" };
 }
 
 function FillGap({ leg, nowMs }) {

@@ -1,7 +1,7 @@
 /** The map with no key. It needs no network, and draws only what the app knows to be true. */
 import { memo, useCallback, useMemo } from "react";
 import { StyleSheet, View } from "react-native";
-import { clip } from "../../../services/styles/clip";
+import { clip } from "../../../services/styles/browser";
 import { colors, radius, spacing } from "../../../services/styles/theme";
 import { Text } from "../../shared";
 import { CentreMark, MarkButton } from "../Marks";

@@ -50,7 +50,7 @@ export function useGestures({ camera, origin, onMove, onPress }) {
 
   function follow(event) {
     const state = touch.current;
-    state.moved ||= hasLeft(event);
+    if (hasLeft(event)) state.moved = true;
     const grip = gripOf(event);
     if (!state.moved || !grip) return;
     if (grip.fingers !== state.start.fingers) Object.assign(state, { start: grip, camera });

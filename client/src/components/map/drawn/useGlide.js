@@ -34,11 +34,13 @@ export function useGlide(target) {
   useEffect(() => {
     if (!from) return;
     const started = Date.now();
-    let frame = requestAnimationFrame(function step() {
+    let frame;
+    const step = () => {
       const time = Math.min((Date.now() - started) / GLIDE_MS, 1);
       setGlide((glide) => (glide.from === from ? { ...glide, part: 1 - (1 - time) ** 3 } : glide));
       if (time < 1) frame = requestAnimationFrame(step);
-    });
+    };
+    frame = requestAnimationFrame(step);
     return () => cancelAnimationFrame(frame);
   }, [from]);
 

@@ -2,9 +2,11 @@
 import { useCallback, useEffect, useState } from "react";
 import { DrawnMap } from "../drawn/DrawnMap";
 
+const load = () => import("./GoogleWebMap");
+
 export function GoogleMap(props) {
   const [loaded, setLoaded] = useState(null);
   const giveUp = useCallback(() => setLoaded(null), []);
-  useEffect(() => void import("./GoogleWebMap").then(setLoaded, giveUp), [giveUp]);
+  useEffect(() => void load().then(setLoaded, giveUp), [giveUp]);
   return loaded ? <loaded.GoogleWebMap {...props} onFail={giveUp} /> : <DrawnMap {...props} />;
 }

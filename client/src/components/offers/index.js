@@ -1,1 +1,0 @@
-export { JobTile } from "./JobTile";
