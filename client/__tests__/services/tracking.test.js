@@ -1,5 +1,6 @@
 import { HOUR, LIMITS, SECOND } from "@cleaning-jobs/rules";
 import { act } from "@testing-library/react-native";
+import { accountStorage } from "../../src/services/accountStorage";
 import { endSession } from "../../src/services/session/session";
 import { answer, fakes, refusal, requestsTo } from "../support/fakes";
 import { phone, runLocationTask, setAppState } from "../support/phone";
@@ -96,6 +97,27 @@ describe("a phone in a pocket, with no screen", () => {
     await runLocationTask();
     expect(httpReports()).toBe(2);
     expect(titles()).toEqual(["New job: $90 · Standard"]);
+  });
+
+  test("sends the steps that wait, and the stored job takes in the answer", async () => {
+    const job = aHeldJob({ status: "arrived" });
+    await pocketPhone(serve({ upcoming: [job] }));
+    const storage = accountStorage(job.cleanerId);
+    const step = { type: "in_progress", at: new Date().toISOString() };
+    await storage.write("outbox", {
+      format: 1,
+      items: [{ id: "s", jobId: job.id, step }],
+      drafts: {},
+    });
+    answer(`POST /jobs/${job.id}/events`, { job: { ...job, status: "in_progress", version: 3 } });
+
+    await runLocationTask();
+    await pass();
+    expect(requestsTo(`POST /jobs/${job.id}/events`)).toMatchObject([
+      { body: { id: "s", ...step } },
+    ]);
+    expect((await storage.read("outbox")).items).toEqual([]);
+    expect(await storage.read("held")).toMatchObject([{ status: "in_progress" }]);
   });
 
   test("withdraws an alert whose job is no longer in the reply", async () => {

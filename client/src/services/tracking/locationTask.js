@@ -5,7 +5,10 @@
 import { LIMITS } from "@cleaning-jobs/rules";
 import * as Location from "expo-location";
 import * as TaskManager from "expo-task-manager";
+import { createTurns } from "../../utils/turns";
 import { fixOf } from "../location/location";
+import { restoreHeldJobs } from "../offline/ownJobs";
+import { replay } from "../offline/replay";
 import { onSessionEnd } from "../session/session";
 import { colors } from "../styles/theme";
 import { confirmAccess, isReportDue, reportFix } from "./positionReports";
@@ -13,7 +16,7 @@ import { mayTrack, restoreTracker, tracker } from "./tracker";
 
 const TASK = "report-position";
 
-let lastChange = Promise.resolve();
+const inTurn = createTurns();
 
 async function start() {
   await Location.startLocationUpdatesAsync(TASK, {
@@ -39,17 +42,22 @@ async function stop() {
 
 /** Starts or stops the task, as `mayTrack` says. Android allows a start only in the foreground. */
 export function syncLocationTask() {
-  lastChange = lastChange
-    .then(() => (mayTrack() ? start() : stop()))
-    .catch(() => tracker.set({ foregroundOnly: mayTrack() }));
-  return lastChange;
+  return inTurn(() => (mayTrack() ? start() : stop())).catch(() =>
+    tracker.set({ foregroundOnly: mayTrack() }),
+  );
 }
+
+/** The stored jobs are loaded first, so that they take in the server's answers. */
+const sendUnsentWork = () => restoreHeldJobs().then(replay, console.warn);
 
 TaskManager.defineTask(TASK, async ({ data, error }) => {
   await restoreTracker();
   const reading = data?.locations?.at(-1);
   if (error) await confirmAccess();
-  else if (reading && isReportDue()) await reportFix(fixOf(reading));
+  else if (reading && isReportDue()) {
+    await reportFix(fixOf(reading));
+    await sendUnsentWork();
+  }
   if (!mayTrack()) await syncLocationTask();
 });
 
