@@ -1,9 +1,14 @@
 import { useMutation, useQuery } from "@tanstack/react-query";
 import { randomUUID } from "expo-crypto";
 import { navigationRef } from "../navigation/navigationRef";
-import { loadEarlier, loadThread, messagesKey, takeMessage } from "../services/chat/thread";
+import {
+  loadEarlier,
+  loadThread,
+  messagesKey,
+  refreshChats,
+  takeMessage,
+} from "../services/chat/thread";
 import { knownJob } from "../services/offline/ownJobs";
-import { queryClient } from "../services/queryClient";
 import { sendMessage } from "../services/requests/workRequests";
 import { onSessionEnd } from "../services/session/session";
 import { createStore, useStore } from "../utils/store";
@@ -66,7 +71,8 @@ function previewOf({ text }) {
 /** Keeps chats live, and says so when a client writes to one that is not on screen. */
 export function useChatSync() {
   const toast = useToast();
-  useSocketEvent("resync", () => queryClient.invalidateQueries({ queryKey: ["messages"] }));
+  useSocketEvent("resync", refreshChats);
+  useSocketEvent("chat.changed", refreshChats);
   useSocketEvent("message", ({ jobId, message }) => {
     takeMessage(jobId, message);
     const route = navigationRef.getCurrentRoute();

@@ -36,8 +36,11 @@ describeOn("PostgreSQL")("PostgreSQL restarted under load", () => {
       expect((await other.nobody.get("/health").expect(503)).body.error).toBe("unavailable");
       await other.nobody.post("/auth/login", { email: watcher.email }).expect(503);
       await expect(watcher.connect()).rejects.toMatchObject({ data: { error: "unavailable" } });
+      socket.events.length = 0;
       postgres.start();
     }
+    // The link between the servers comes back on a timer of its own, and chat may have been missed.
+    await socket.next("chat.changed");
     await moreWork();
     await work.finish();
     expect(work.dropped).toBe(0);
@@ -45,12 +48,9 @@ describeOn("PostgreSQL")("PostgreSQL restarted under load", () => {
 
     const job = await world.postJob();
     await socket.next("job.offered", (offered) => offered.job.id === job.id);
-    // Chat goes by the link between the servers, which comes back on a timer of its own.
-    await eventually(async () => {
-      const message = { id: randomUUID(), text: "Hello" };
-      await world.operator.post(`/operator/jobs/${held.id}/messages`, message).expect(201);
-      return socket.heard("message").length;
-    }, "chat from the other server");
+    const message = { id: randomUUID(), text: "Hello" };
+    await world.operator.post(`/operator/jobs/${held.id}/messages`, message).expect(201);
+    await socket.next("message");
     await new Caller(world, watcher.token).post("/auth/logout").expect(204);
     await socket.next("session.ended");
     expect([await world.server.stop(), await other.server.stop()]).toEqual([0, 0]);

@@ -51,7 +51,10 @@ function startRealtime(httpServer) {
     settings.databaseUrl &&
     joinPeers(io, settings.databaseUrl, {
       onNotice: ({ jobs, cleanerIds }) => refresh(cleanerIds).then(() => jobs && readJobs()),
-      onGap: () => refresh([...attendees.keys()]),
+      onGap() {
+        io.local.emit("chat.changed", {});
+        refresh([...attendees.keys()]);
+      },
     });
 
   io.use(admit).on("connection", (socket) => {

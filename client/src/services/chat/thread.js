@@ -2,7 +2,11 @@
 import { queryClient } from "../queryClient";
 import { fetchMessages } from "../requests/workRequests";
 
-export const messagesKey = (jobId) => ["messages", jobId];
+const ALL = ["messages"];
+
+export const messagesKey = (jobId) => [...ALL, jobId];
+
+export const refreshChats = () => queryClient.invalidateQueries({ queryKey: ALL });
 
 const loaded = (jobId) => queryClient.getQueryData(messagesKey(jobId));
 
