@@ -1,7 +1,6 @@
 /** `cleaning-jobs cleaners …` */
 const fs = require("node:fs/promises");
 const path = require("node:path");
-const { readEmail } = require("#rules");
 const { REASON, operatorCommand } = require("./operatorCommand");
 const { details, table } = require("./output");
 
@@ -35,12 +34,14 @@ function showCleaner({ cleaner, files }) {
   });
 }
 
-async function findCleaner(api, idOrEmail) {
-  const wanted = readEmail(idOrEmail) ?? idOrEmail.trim().toLowerCase();
-  const { cleaners } = await api.get(["cleaners"]);
-  const cleaner = cleaners.find(({ id, email }) => id === wanted || email === wanted);
-  if (!cleaner) throw new Error(`No cleaner has the id or e-mail address "${idOrEmail}".`);
-  return cleaner;
+async function findCleaner(api, who) {
+  const missing = () => new Error(`No cleaner has the id or e-mail address "${who}".`);
+  const query = who.includes("@") ? { email: who } : { id: who.trim() };
+  const { cleaners } = await api.get(["cleaners"], query).catch((error) => {
+    throw error.field ? missing() : error;
+  });
+  if (cleaners.length !== 1) throw missing();
+  return cleaners[0];
 }
 
 async function saveDocuments(api, who, { out }) {
@@ -58,7 +59,7 @@ async function saveDocuments(api, who, { out }) {
 const review =
   (status) =>
   async (api, who, { reason, payoutOnly }) => {
-    const id = who.includes("@") ? (await findCleaner(api, who)).id : who;
+    const { id } = await findCleaner(api, who);
     return api.post(["cleaners", id, "review"], { status, reason, scope: payoutOnly && "payout" });
   };
 

@@ -38,7 +38,7 @@ function showJob({ job }) {
 }
 
 async function listJobs(api, { flagged, overdue, status }) {
-  const view = (flagged && "flagged") || (overdue && "overdue");
+  const view = flagged ? "flagged" : overdue && "overdue";
   const jobs = [];
   let cursor;
   do {

@@ -55,7 +55,7 @@ function connect(givenUrl) {
 
   return {
     get(parts, query = {}) {
-      const given = Object.entries(query).filter(([, value]) => value);
+      const given = Object.entries(query).filter(([, value]) => value !== undefined);
       return call("GET", parts, undefined, `?${new URLSearchParams(given)}`);
     },
     post: (parts, body) => call("POST", parts, body),

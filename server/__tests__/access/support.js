@@ -160,7 +160,9 @@ function samplesOf({ world, owner, job, earned, offer, payout, place, message, p
     "GET /payouts/:id": { id: payout.id },
     "GET /clients": {},
     "PUT /clients/:id": { id: earned.clientId, input: { favourite: true, preferMe: true } },
-    "GET /operator/cleaners": { input: { status: "approved", payoutStatus: "approved" } },
+    "GET /operator/cleaners": {
+      input: { status: "approved", payoutStatus: "approved", id: owner.id, email: owner.email },
+    },
     "POST /operator/cleaners/:id/review": {
       id: owner.id,
       input: { status: "approved", reason, scope: "all" },

@@ -65,7 +65,8 @@ test("a cleaner is listed, looked at, rejected and approved", async () => {
   expect(await run("cleaners", "reject", ana.id, "--reason", "Blurred")).toContain(
     "rejected: Blurred",
   );
-  await run("cleaners", "approve", ana.email);
+  await world.pendingCleaner();
+  expect(await run("cleaners", "approve", ` ${ana.email.toUpperCase()} `)).toContain(ana.id);
   const { cleaner } = await json("cleaners", "reject", ana.id, "--payout-only", "--reason", "No");
   expect(cleaner).toMatchObject({ verificationStatus: "approved", payoutStatus: "rejected" });
 });
@@ -149,6 +150,9 @@ test.each([
   [postArguments({ pay: "5k" }), {}, /--pay "5k" is not an amount/],
   [postArguments({ start: "01/02/2130 9am" }), {}, /--start .* is not a time/],
   [postArguments({ duration: "30h" }), {}, /--duration must be at most 1440/],
+  [["cleaners", "approve", "nobody@example.com"], {}, /No cleaner has the id or e-mail/],
+  [["cleaners", "approve", "abc"], {}, /No cleaner has the id or e-mail/],
+  [["cleaners", "approve", " "], {}, /No cleaner has the id or e-mail/],
   [["jobs", "cancel", "abc"], {}, /--reason/],
   [["jobs", "show", "abc", "--json"], {}, /could not find that job/],
   [["cleaners", "list"], { OPERATOR_KEY: "wrong" }, /does not accept this OPERATOR_KEY/],

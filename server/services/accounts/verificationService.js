@@ -1,6 +1,6 @@
 /** A cleaner submits documents, and the operator reviews them. */
 const { CANCELLABLE } = require("#rules");
-const { Cleaner, Job } = require("../../models");
+const { AuthUser, Cleaner, Job } = require("../../models");
 const { conflict, invalid } = require("../../utils/errors");
 const { cancelJob } = require("../jobs/cancellationService");
 const { changeJob } = require("../jobs/changeJob");
@@ -68,12 +68,13 @@ function reviewCleaner(cleanerId, { status, reason, scope }) {
   });
 }
 
-/** Standings for the operator, oldest account first. */
-async function listCleaners({ status, payoutStatus }) {
-  const where = {
-    ...(status && { verificationStatus: status }),
-    ...(payoutStatus && { payoutStatus }),
-  };
+/** Standings for the operator, oldest account first. Every filter is optional. */
+async function listCleaners({ status, email, ...where }) {
+  if (status) where.verificationStatus = status;
+  if (email) {
+    const users = await AuthUser.findAll({ where: { email }, raw: true });
+    where.authUserId = users.map(({ id }) => id);
+  }
   const rows = await Cleaner.findAll({ where, attributes: ["id"], raw: true });
   const cleaners = await loadCleaners(rows.map(({ id }) => id));
   return cleaners.sort((a, b) => a.createdAt - b.createdAt);

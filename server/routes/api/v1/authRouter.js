@@ -1,14 +1,14 @@
 /** The two public calls that sign a cleaner in. */
 const { Router } = require("express");
 const { z } = require("zod");
-const { LIMITS, readCode, readEmail } = require("#rules");
+const { LIMITS, readCode } = require("#rules");
 const { jsonBody } = require("../../../middleware/bodies");
 const { limitSignIns } = require("../../../middleware/rateLimits");
 const { serializeCleaner } = require("../../../serializers/cleanerSerializer");
 const signIn = require("../../../services/accounts/signInService");
 const { parse, readWith } = require("../../../utils/fields");
+const { email } = require("./inputs");
 
-const email = readWith(readEmail, "must be an e-mail address");
 const login = z.object({ email, password: z.string().optional() });
 const codeEntry = z.object({
   email,

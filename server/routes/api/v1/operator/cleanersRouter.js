@@ -1,19 +1,19 @@
 /** The operator's review of cleaners. */
 const { Router } = require("express");
 const { z } = require("zod");
-const { LIMITS } = require("#rules");
 const { serializeForReview } = require("../../../../serializers/cleanerSerializer");
 const {
   listCleaners,
   reviewCleaner,
 } = require("../../../../services/accounts/verificationService");
-const { clearableText, idParam, parse } = require("../../../../utils/fields");
+const { idParam, parse, uuid } = require("../../../../utils/fields");
+const { email, optionalReason } = require("../inputs");
 
-const status = z.enum(["unsubmitted", "pending", "approved", "rejected"]).optional();
-const listQuery = z.object({ status, payoutStatus: status });
+const status = z.enum(["unsubmitted", "pending", "approved", "rejected"]);
+const listQuery = z.object({ status, payoutStatus: status, id: uuid, email }).partial();
 const review = z.object({
   status: z.enum(["approved", "rejected"]),
-  reason: clearableText(LIMITS.chars.reason).optional(),
+  reason: optionalReason,
   scope: z.enum(["all", "payout"]).default("all"),
 });
 

@@ -1,15 +1,15 @@
 /** The operator runs payout batches, and records what the bank did with each payout. */
 const { Router } = require("express");
 const { z } = require("zod");
-const { LIMITS } = require("#rules");
 const { serializePayoutForOperator } = require("../../../../serializers/moneySerializer");
 const { listPayouts, recordResult, runBatch } = require("../../../../services/money/payoutService");
-const { clearableText, idParam, parse } = require("../../../../utils/fields");
+const { idParam, parse } = require("../../../../utils/fields");
+const { optionalReason } = require("../inputs");
 
 const listQuery = z.object({ status: z.enum(["queued", "sent", "failed"]).optional() });
 const result = z.object({
   status: z.enum(["sent", "failed"]),
-  reason: clearableText(LIMITS.chars.reason).optional(),
+  reason: optionalReason,
 });
 
 const sendPayouts = (res, rows) => res.json({ payouts: rows.map(serializePayoutForOperator) });
