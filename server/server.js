@@ -2,6 +2,7 @@
 const { once } = require("node:events");
 const http = require("node:http");
 const { createApp } = require("./app");
+const { urlOf } = require("./config/defaults");
 const { loadSettings } = require("./config/settings");
 const { closeDatabase, isOutage, openDatabase } = require("./database");
 const { migrate } = require("./database/migrate");
@@ -24,7 +25,7 @@ async function listen(server, { host, port }) {
     const why = error.code === "EADDRINUSE" ? "that port is already in use" : error.code;
     throw new StartError(`Cannot listen on HOST ${host}, PORT ${port}: ${why}.`);
   }
-  return `http://${host.includes(":") ? `[${host}]` : host}:${server.address().port}`;
+  return urlOf(host, server.address().port);
 }
 
 /** Stops taking calls, and lets those under way finish. */

@@ -4,9 +4,10 @@ const { program } = require("commander");
 const { description, version } = require("../../package.json");
 const { addChatCommands } = require("./chatCommands");
 const { addCleanerCommands } = require("./cleanerCommands");
+const { addEarningCommands } = require("./earningCommands");
 const { addJobCommands } = require("./jobCommands");
-const { addMoneyCommands } = require("./moneyCommands");
 const { plain } = require("./output");
+const { addPayoutCommands } = require("./payoutCommands");
 const { addServerCommands } = require("./serverCommands");
 
 require("dotenv").config({ quiet: true });
@@ -16,7 +17,8 @@ addServerCommands(program);
 addCleanerCommands(program);
 addJobCommands(program);
 addChatCommands(program);
-addMoneyCommands(program);
+addEarningCommands(program);
+addPayoutCommands(program);
 
 program.parseAsync().catch((error) => {
   console.error(`cleaning-jobs: ${plain(error.message)}`);

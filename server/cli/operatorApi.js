@@ -1,7 +1,7 @@
 /** Calls a running server as its operator. */
 const fs = require("node:fs");
 const path = require("node:path");
-const { DEFAULTS, SECRET_FILES } = require("../config/defaults");
+const { DEFAULTS, SECRET_FILES, urlOf } = require("../config/defaults");
 
 const TIMEOUT_MS = 60_000;
 const LOOPBACK = { "0.0.0.0": "127.0.0.1", "::": "::1" };
@@ -10,7 +10,7 @@ const setting = (name) => process.env[name]?.trim() || DEFAULTS[name];
 
 function serverUrl(given) {
   const host = LOOPBACK[setting("HOST")] ?? setting("HOST");
-  const url = given ?? `http://${host.includes(":") ? `[${host}]` : host}:${setting("PORT")}`;
+  const url = given ?? urlOf(host, setting("PORT"));
   if (!/^https?:\/\//.test(url) || !URL.canParse(url)) {
     throw new Error(`${url} is not a server's address, such as https://jobs.example.com.`);
   }

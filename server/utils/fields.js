@@ -83,6 +83,14 @@ const query = {
       .pipe(schema),
 };
 
+/** Two optional fields that come together, or not at all. Answers whether they came. */
+function isPairGiven(input, first, second) {
+  const [missing, given] = input[first] == null ? [first, second] : [second, first];
+  if (input[missing] == null && input[given] != null)
+    throw invalid(missing, `is required with ${given}`);
+  return input[first] != null;
+}
+
 /** A `router.param` handler: an id that is not a UUID names nothing. */
 const idParam = (what) => (req, _res, next, id, name) => {
   req.params[name] = id.toLowerCase();
@@ -101,5 +109,6 @@ module.exports = {
   hours,
   instant,
   query,
+  isPairGiven,
   idParam,
 };

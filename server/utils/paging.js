@@ -1,7 +1,7 @@
 /** Keyset paging: a cursor says where the last page ended, so rows that come and go shift nothing. */
 const { z } = require("zod");
 const { LIMITS } = require("#rules");
-const { query, readWith } = require("./fields");
+const { instant, query, readWith, uuid } = require("./fields");
 
 const limitField = query
   .number(z.int().min(1))
@@ -20,6 +20,9 @@ function cursorField(schema) {
   return readWith(read, "is not one that this list gave").optional();
 }
 
+/** The cursor of a list whose places are `[time, id]`. */
+const timeCursor = cursorField(z.tuple([instant, uuid]));
+
 const NO_ID = "00000000-0000-0000-0000-000000000000";
 /** Where a list of `[time, id]` places starts, when it runs forward and when it runs backward. */
 const BEFORE_ALL = ["-infinity", NO_ID];
@@ -32,4 +35,4 @@ function toPage(rows, limit, placeOf) {
   return { rows: rows.slice(0, limit), nextCursor: Buffer.from(place).toString("base64url") };
 }
 
-module.exports = { BEFORE_ALL, AFTER_ALL, limitField, cursorField, toPage };
+module.exports = { BEFORE_ALL, AFTER_ALL, limitField, cursorField, timeCursor, toPage };

@@ -13,6 +13,8 @@ test("at LOG_LEVEL=debug calls are logged, with no token, key, code, address or 
   await world.nobody.post("/auth/verify-code", { email: owner.email, code }).expect(200);
   await (await owner.connect()).emitWithAck("location", { lat: PRIVATE.lat, lng: PRIVATE.lng });
   await owner.put("/cleaner").type("json").send(`{"broken": ${PRIVATE.addressFull}`).expect(400);
+  await owner.get(`/payouts/${PRIVATE.pushToken}`).expect(404);
+  await owner.get("/places/nearest", { lat: PRIVATE.lat }).expect(400);
   await owner.get(`/no-such-call/${PRIVATE.lat}`).expect(404);
 
   const routes = ROUTES.filter(({ name }) => !FAREWELLS.includes(name));
@@ -35,9 +37,8 @@ test("at LOG_LEVEL=debug calls are logged, with no token, key, code, address or 
     .filter((line) => line.startsWith("{"))
     .map(JSON.parse);
   expect(logged.length).toBeGreaterThan(routes.length);
-  expect(logged).toContainEqual(
-    expect.objectContaining({ route: "/api/v1/places/nearest", status: 200 }),
-  );
+  const nearest = logged.filter(({ route }) => route === "/api/v1/places/nearest");
+  expect(nearest.map(({ status }) => status)).toEqual([400, 200]);
 });
 
 test("a logged fault keeps its kind and place, and none of the values in it", () => {

@@ -3,17 +3,16 @@ const { randomUUID } = require("node:crypto");
 const { HELD } = require("#rules");
 const { Job } = require("../../models");
 const { conflict, invalid } = require("../../utils/errors");
+const { isPairGiven } = require("../../utils/fields");
 const { seal } = require("../../utils/secrets");
 const { unpaidMinor } = require("../money/earningService");
 const { deletePhoto, reencodePhoto, storePhoto } = require("../photoService");
 const { currencyAt, timeZoneAt } = require("../places/region");
 const { changeCleaner } = require("./changeCleaner");
 
-async function regionOf({ homeLat, homeLng }) {
-  if (homeLat === undefined && homeLng === undefined) return {};
-  if (homeLat === undefined) throw invalid("homeLat", "is required with homeLng");
-  if (homeLng === undefined) throw invalid("homeLng", "is required with homeLat");
-  const point = { lat: homeLat, lng: homeLng };
+async function regionOf(changes) {
+  if (!isPairGiven(changes, "homeLat", "homeLng")) return {};
+  const point = { lat: changes.homeLat, lng: changes.homeLng };
   return { currency: await currencyAt(point), timeZone: timeZoneAt(point) };
 }
 

@@ -1,5 +1,5 @@
 /** The operator's list of jobs, and their ruling on one that is overdue or flagged. */
-const { LIMITS, UNDER_WAY, isHeld, isOverdue } = require("#rules");
+const { LIMITS, STEPS, UNDER_WAY, isHeld, isOverdue } = require("#rules");
 const { sql } = require("../../database");
 const { ClientLink, JobEvent } = require("../../models");
 const clock = require("../../utils/clock");
@@ -22,12 +22,9 @@ const VIEWS = {
 };
 const STATUSES = {
   open: `j.status = 'open' AND j."startAt" > $1`,
-  accepted: `j.status = 'accepted'`,
-  en_route: `j.status = 'en_route'`,
-  arrived: `j.status = 'arrived'`,
-  in_progress: `j.status = 'in_progress'`,
-  completed: `j.status = 'completed'`,
-  cancelled: `j.status = 'cancelled'`,
+  ...Object.fromEntries(
+    [...STEPS, "cancelled"].map((status) => [status, `j.status = '${status}'`]),
+  ),
   expired: `j.status IN ('open', 'expired') AND j."startAt" <= $1`,
 };
 

@@ -4,7 +4,8 @@
  * once, from any server, whatever order the commits came in.
  *
  * `feed` emits "listing" (before, after) when an offer appears, changes or goes, with the holder's id
- * if it was accepted, and "rows" with every job row that changed.
+ * if it was accepted, "released" when a preferred window ends, and "rows" with every job row that
+ * changed.
  */
 const { EventEmitter } = require("node:events");
 const { sql } = require("../../database");

@@ -1,5 +1,5 @@
 /** Why a cleaner cannot have a job, in the order that the API promises. */
-const { LIMITS, fitOf, whyNotEligible } = require("#rules");
+const { LIMITS, MINUTE, fitOf, whyNotEligible } = require("#rules");
 const { serializeOffer } = require("../../serializers/offerSerializer");
 const { conflict } = require("../../utils/errors");
 const { isLocked } = require("../accounts/standing");
@@ -40,7 +40,7 @@ function whyNotAcceptable(listing, cleaner, now, version = listing.facts.version
   }
   const { status, jobId } = fitOf(listing, cleaner, now);
   if (status !== "clash") return null;
-  const message = "This job overlaps one that you hold, or leaves under 30 minutes between them.";
+  const message = `This job overlaps one that you hold, or leaves under ${LIMITS.bufferMs / MINUTE} minutes between them.`;
   return conflict("overlap", message, { jobId });
 }
 

@@ -5,10 +5,10 @@ const { serializeOwnJob } = require("../../../serializers/jobSerializer");
 const { serializePayout, serializeStatementRow } = require("../../../serializers/moneySerializer");
 const { listPayouts, loadPayout } = require("../../../services/money/payoutService");
 const { listEarnings, totalEarnings } = require("../../../services/money/statementService");
-const { idParam, instant, parse, uuid } = require("../../../utils/fields");
-const { cursorField, limitField } = require("../../../utils/paging");
+const { idParam, parse } = require("../../../utils/fields");
+const { limitField, timeCursor } = require("../../../utils/paging");
 
-const pageQuery = z.object({ limit: limitField, cursor: cursorField(z.tuple([instant, uuid])) });
+const pageQuery = z.object({ limit: limitField, cursor: timeCursor });
 
 const earningsRouter = Router().param("id", idParam("payout"));
 

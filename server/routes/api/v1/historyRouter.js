@@ -3,13 +3,13 @@ const { Router } = require("express");
 const { z } = require("zod");
 const { serializeOwnJob } = require("../../../serializers/jobSerializer");
 const { listOwnJobs } = require("../../../services/jobs/historyService");
-const { instant, parse, uuid } = require("../../../utils/fields");
-const { cursorField, limitField } = require("../../../utils/paging");
+const { parse } = require("../../../utils/fields");
+const { limitField, timeCursor } = require("../../../utils/paging");
 
 const historyQuery = z.object({
   tab: z.enum(["upcoming", "completed", "cancelled"]).default("upcoming"),
   limit: limitField,
-  cursor: cursorField(z.tuple([instant, uuid])),
+  cursor: timeCursor,
 });
 
 const historyRouter = Router();

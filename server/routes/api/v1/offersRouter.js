@@ -10,9 +10,11 @@ const { catchUp } = require("../../../services/offers/jobFeed");
 const search = require("../../../services/offers/searchService");
 const clock = require("../../../utils/clock");
 const { invalid } = require("../../../utils/errors");
-const { hours, idParam, instant, lat, lng, parse, query, uuid } = require("../../../utils/fields");
+const fields = require("../../../utils/fields");
 const { cursorField, limitField } = require("../../../utils/paging");
 const { cleaningTypeId } = require("./inputs");
+
+const { hours, idParam, instant, isPairGiven, lat, lng, parse, query, uuid } = fields;
 
 const position = { lat: query.number(lat).optional(), lng: query.number(lng).optional() };
 const box = z
@@ -55,10 +57,8 @@ const acceptance = z.object({ version: z.int() });
 
 /** Brings the board up to date, and stores the position that a search came with. */
 async function searcher(cleaner, { lat, lng }) {
-  if (lat === undefined && lng !== undefined) throw invalid("lat", "is required with lng");
-  if (lng === undefined && lat !== undefined) throw invalid("lng", "is required with lat");
   const [moved] = await Promise.all([
-    lat !== undefined && storePosition(cleaner, { lat, lng }),
+    isPairGiven({ lat, lng }, "lat", "lng") && storePosition(cleaner, { lat, lng }),
     catchUp(),
   ]);
   return moved || cleaner;

@@ -4,8 +4,8 @@ const { z } = require("zod");
 const { serializeForOperator } = require("../../../../serializers/jobSerializer");
 const { withOversight } = require("../../../../services/jobs/oversightService");
 const review = require("../../../../services/jobs/reviewService");
-const { idParam, instant, parse, uuid } = require("../../../../utils/fields");
-const { cursorField, limitField } = require("../../../../utils/paging");
+const { idParam, parse } = require("../../../../utils/fields");
+const { limitField, timeCursor } = require("../../../../utils/paging");
 const { reason } = require("../inputs");
 const { sendJob } = require("./postingRouter");
 
@@ -13,7 +13,7 @@ const listQuery = z.object({
   view: z.enum(Object.keys(review.VIEWS)).optional(),
   status: z.enum(Object.keys(review.STATUSES)).optional(),
   limit: limitField,
-  cursor: cursorField(z.tuple([instant, uuid])),
+  cursor: timeCursor,
 });
 const ruling = z.object({ outcome: z.enum(["completed", "no_show"]), reason });
 

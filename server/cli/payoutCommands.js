@@ -1,7 +1,7 @@
-/** `cleaning-jobs earnings …` and `cleaning-jobs payouts …` */
+/** `cleaning-jobs payouts …` */
 const fs = require("node:fs/promises");
 const { REASON, operatorCommand } = require("./operatorCommand");
-const { details, money, plain, table, time } = require("./output");
+const { money, plain, table, time } = require("./output");
 const { payoutsCsv } = require("./payoutsCsv");
 
 const PAYOUT_COLUMNS = {
@@ -16,30 +16,6 @@ const PAYOUT_COLUMNS = {
 const showPayouts = (whenEmpty) => (answer) =>
   table(answer.payouts ?? [answer.payout], PAYOUT_COLUMNS, whenEmpty);
 
-function showEarning({ earning }) {
-  return details({
-    Job: earning.jobId,
-    Earning: money(earning.amountMinor, earning.currency),
-    Status: earning.status,
-    Reason: earning.reason,
-  });
-}
-
-function addEarningCommands(group) {
-  const add = (usage, description, run) =>
-    operatorCommand(group, usage, description, run, showEarning);
-  const withReason =
-    (call) =>
-    (api, id, { reason }) =>
-      api.post(["jobs", id, call], { reason });
-
-  add("dispute <job-id>", "hold a job's pay", withReason("dispute")).requiredOption(...REASON);
-  add("release <job-id>", "end a dispute, so that the job is paid", (api, id) =>
-    api.delete(["jobs", id, "dispute"]),
-  );
-  add("void <job-id>", "never pay for a job", withReason("void-earning")).requiredOption(...REASON);
-}
-
 async function exportQueued(api, { out }) {
   const answer = await api.get(["payouts"], { status: "queued" });
   if (out) await fs.writeFile(out, payoutsCsv(answer.payouts), { mode: 0o600 });
@@ -50,7 +26,8 @@ function showExport({ payouts }, { out }) {
   return out ? `Saved ${payouts.length} payout(s) to ${plain(out)}` : payoutsCsv(payouts).trimEnd();
 }
 
-function addPayoutCommands(group) {
+function addPayoutCommands(program) {
+  const group = program.command("payouts").description("run, export and record payouts");
   const add = (usage, description, run, show = showPayouts("No payouts.")) =>
     operatorCommand(group, usage, description, run, show);
   const result =
@@ -80,11 +57,4 @@ function addPayoutCommands(group) {
   );
 }
 
-function addMoneyCommands(program) {
-  addEarningCommands(
-    program.command("earnings").description("dispute, release and void a job's pay"),
-  );
-  addPayoutCommands(program.command("payouts").description("run, export and record payouts"));
-}
-
-module.exports = { addMoneyCommands };
+module.exports = { addPayoutCommands };
