@@ -54,6 +54,12 @@ const SHORT_FORM = r`\d{1,4}\.\d\d|${DAY}/${DAY}|${DAY}[\-/.]${DAY}[\-/.][23]\d|
 const SHORT_WORD = new RegExp(r`^(?:(?:${SHORT_FORM})(?:[\p{Pd}/](?:${SHORT_FORM}))?)?$`, "u");
 const SPACED_DATE = new RegExp(r`^(?:${YEAR} ${DAY} ${DAY}|${DAY} ${DAY} ${YEAR})$`);
 
+const DIGIT_WORD = "(?:zero|oh|one|two|three|four|five|six|seven|eight|nine|double|triple)";
+const SPELLED_RUN = new RegExp(
+  r`\b${DIGIT_WORD}(?:[${GAP},]{0,3}${DIGIT_WORD}){${SHORTEST_PHONE - 1},}\b`,
+  "giu",
+);
+
 const blank = (match) => "x".repeat(match.length);
 
 function plainDigit(character) {
@@ -105,7 +111,8 @@ function isSecondHalf(text, index) {
 }
 
 function maskContacts(text) {
-  return maskPhones(EMAIL_HINT.test(text) ? text.replace(EMAIL, MASK) : text);
+  const withoutEmails = EMAIL_HINT.test(text) ? text.replace(EMAIL, MASK) : text;
+  return maskPhones(withoutEmails.replace(SPELLED_RUN, MASK));
 }
 
 module.exports = { maskContacts };

@@ -29,6 +29,8 @@ test.each([
   "𝟎𝟒𝟏𝟐𝟑𝟒𝟓𝟔𝟕𝟖",
   "⓪④①②③④⑤⑥⑦⑧",
   "0412\u200b345\u200b678",
+  "zero four one two, three four five, six seven eight",
+  "Oh-four-one-two triple five double six",
   "ana@example.com",
   "ana.o'neil+work@mail.example.co.uk",
   "ANA@EXAMPLE.COM",
@@ -73,6 +75,8 @@ test.each([
   "I am at home. Come in",
   "Be there at 9 on the dot today",
   "80m² with 2 beds",
+  "The code is four eight two one",
+  "Oh, someone took one or two, three at most",
 ])("leaves %j", (text) => {
   expect(maskContacts(text)).toBe(text);
 });
@@ -102,10 +106,22 @@ test("hides a mobile number however it is spaced", () => {
 });
 
 // A pattern that backtracks would not get through these within Jest's time limit.
-test.each(["a", "a.", "a ", "a-", "a@", "@a.", "a at ", "a dot ", "$", "1x", " ", "(", "code "])(
-  "gets through half a million of %j",
-  (piece) => {
-    const text = `@ 1${piece.repeat(500_000)}`;
-    expect(maskContacts(`${text} or 0412345678`).endsWith(" or [hidden]")).toBe(true);
-  },
-);
+test.each([
+  "a",
+  "a.",
+  "a ",
+  "a-",
+  "a@",
+  "@a.",
+  "a at ",
+  "a dot ",
+  "$",
+  "1x",
+  " ",
+  "(",
+  "code ",
+  "one one x",
+])("gets through half a million of %j", (piece) => {
+  const text = `@ 1${piece.repeat(500_000)}`;
+  expect(maskContacts(`${text} or 0412345678`).endsWith(" or [hidden]")).toBe(true);
+});
