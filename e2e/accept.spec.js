@@ -1,16 +1,13 @@
 const { randomUUID } = require("node:crypto");
 const { HOUR } = require("#rules");
-const { test, expect, SYDNEY, northOf } = require("./support");
+const { test, expect, button, shown, inspect, SYDNEY, northOf } = require("./support");
 const {
   sydneyTime,
-  button,
-  shown,
   offerRow,
   openOffer,
   expectHeldJob,
   expectGoneThenHome,
   holderOf,
-  inspect,
   openDeafenable,
 } = require("./support/offers");
 

@@ -1,6 +1,6 @@
 const { randomUUID } = require("node:crypto");
-const { capture, expect, expectAccessible, test } = require("./support");
-const { button, choosePhoto, openJobAt } = require("./support/work");
+const { test, expect, button, choosePhoto, capture, inspect, goOnline } = require("./support");
+const { openJobAt } = require("./support/work");
 
 const chatPath = (job) => `/operator/jobs/${job.id}/messages`;
 const clientSays = (world, job, text) =>
@@ -18,7 +18,7 @@ test("acceptance check 9: the client gets a message, on that job's thread", asyn
   openApp,
 }) => {
   const { page, job, cleaner } = await openJobAt(world, openApp, "en_route");
-  await cleaner.put("/cleaner/online", { online: true, ...cleaner.at }).expect(200);
+  await goOnline(cleaner);
   const otherJob = await world.heldJob(cleaner);
   const client = await world.operator.connect();
   await button(page, "Chat").click();
@@ -39,8 +39,7 @@ test("acceptance check 9: the client gets a message, on that job's thread", asyn
   await capture(page, "chat-attached");
   await say(page, "Is this the right gate?");
   await expect(page.getByRole("img", { name: "Photo from you" }).locator("img")).toHaveCount(1);
-  await expectAccessible(page);
-  await capture(page, "chat");
+  await inspect(page, "chat");
   expect(await clientReads(world, job)).toHaveLength(3);
   expect(await clientReads(world, otherJob)).toEqual([]);
 

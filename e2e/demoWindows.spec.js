@@ -1,6 +1,6 @@
 const { createEnvironment, removeEnvironment } = require("../server/__tests__/support/environment");
 const { spawnServer } = require("../server/__tests__/support/spawnServer");
-const { test, expect, expectAccessible, capture } = require("./support");
+const { test, expect, openTab, capture, inspect } = require("./support");
 
 let server;
 
@@ -20,7 +20,7 @@ async function openWindow(context) {
 }
 
 async function expectSignedInAs(page, name) {
-  await page.getByRole("tab", { name: "Profile" }).click();
+  await openTab(page, "Profile");
   await expect(page.getByText(name).first()).toBeVisible();
 }
 
@@ -52,8 +52,7 @@ test("with location denied a visitor picks a sample city, and can move to anothe
   await page.getByRole("button", { name: /Continue as Maya/ }).click();
   await toggle.click();
   await expect(page.getByRole("radio", { name: "London" })).toBeVisible();
-  await expectAccessible(page);
-  await capture(page, "demo-denied");
+  await inspect(page, "demo-denied");
   await page.getByRole("radio", { name: "London" }).click();
   await expect(toggle).toContainText("You're online");
   await expect(page.getByText(/^\d+ jobs near you/)).toBeVisible();
@@ -62,8 +61,7 @@ test("with location denied a visitor picks a sample city, and can move to anothe
   await page.reload();
   await expect(toggle).toContainText("You're online");
   await page.getByRole("button", { name: "Demo: London" }).click();
-  await expectAccessible(page);
-  await capture(page, "demo-cities");
+  await inspect(page, "demo-cities");
   const moved = page.waitForResponse(async (response) => {
     if (new URL(response.url()).pathname !== "/api/v1/jobs") return false;
     const { jobs } = await response.json().catch(() => ({}));

@@ -1,16 +1,10 @@
-const { advanceTo } = require("../server/__tests__/work/support");
+const { completedJob } = require("../server/__tests__/money/support");
 const { DAY, HOUR } = require("#rules");
-const { capture, expect, test } = require("./support");
-const { askToDelete, button, openTab, review, shown } = require("./support/accountSteps");
+const { test, expect, button, buttonWith, openTab, shown, capture, inspect } = require("./support");
+const { askToDelete } = require("./support/accountSteps");
 
 const PRIYA = { id: "client-priya", firstName: "Priya" };
 const TOM = { id: "client-tom", firstName: "Tom" };
-
-async function completedJob(world, cleaner, fields) {
-  await cleaner.put("/cleaner/online", { online: true, ...cleaner.at }).expect(200);
-  const job = await world.heldJob(cleaner, { startAt: world.inHours(1), ...fields });
-  return advanceTo(cleaner, job, "completed");
-}
 
 async function runPayout(world) {
   await world.operator.post("/operator/payouts/run").expect(200);
@@ -36,7 +30,7 @@ test("acceptance check 11: a client with two completed jobs is listed in Repeat 
   const page = await openApp(cleaner);
   await openTab(page, "Clients");
   await expect(shown(page, "No repeat clients yet")).toBeVisible();
-  await review(page, "clients empty");
+  await inspect(page, "clients empty");
 
   await completedJob(world, cleaner, { client: PRIYA });
   await openTab(page, "Profile");
@@ -60,7 +54,7 @@ test("a favourite is listed, and Prefer me reserves the client's next job", asyn
   await expect(tom.getByRole("checkbox", { name: "Favourite" })).toBeChecked();
   await priya.getByRole("switch", { name: "Prefer me" }).click();
   await expect(priya.getByRole("switch")).toBeChecked();
-  await review(page, "clients");
+  await inspect(page, "clients");
   expect((await world.postJob({ client: PRIYA })).preferredCleanerId).toBe(cleaner.id);
 
   await tom.getByRole("checkbox").click();
@@ -81,7 +75,7 @@ test("acceptance check 12: deletion is refused, with an explanation, while earni
   await askToDelete(page);
 
   await expect(page.getByRole("dialog")).toContainText("$85.50 of your earnings is still unpaid");
-  await review(page, "deletion refused");
+  await inspect(page, "deletion refused");
   await button(page.getByRole("dialog"), /^Close$/).click();
   await openTab(page, "Earnings");
   await expect(total(page, "Pending $85.50")).toBeVisible();
@@ -95,7 +89,7 @@ test("Earnings shows pending, held, void and paid money, and the jobs in a payou
   const page = await openApp(cleaner);
   await openTab(page, "Earnings");
   await expect(shown(page, "No earnings yet")).toBeVisible();
-  await review(page, "earnings empty");
+  await inspect(page, "earnings empty");
 
   await completedJob(world, cleaner, { client: PRIYA, payAmountMinor: 8000 });
   await completedJob(world, cleaner, { client: TOM, payAmountMinor: 112_345 });
@@ -121,7 +115,7 @@ test("Earnings shows pending, held, void and paid money, and the jobs in a payou
   await expect(shown(page, "$60.00 is held")).toBeVisible();
   const weeks = shown(page, /^(This week|Last week|Week of .*)$/).locator("../..");
   await expect(weeks).toContainText(["$155.05", "$1,203.45"]);
-  await review(page, "earnings");
+  await inspect(page, "earnings");
   for (const note of ["Booked twice by mistake.", "Disputed: The oven", "Payable from"]) {
     await shown(page, note).scrollIntoViewIfNeeded();
   }
@@ -130,9 +124,9 @@ test("Earnings shows pending, held, void and paid money, and the jobs in a payou
   await button(page, /Sent/).click();
   await expect(shown(page, "Covers 2 jobs")).toBeVisible();
   await expect(shown(page, "Standard · Tom").locator("../..")).toContainText("$1,123.45");
-  await review(page, "payout sent");
-  await button(page, "Back").click();
+  await inspect(page, "payout sent");
+  await buttonWith(page, "Back").click();
   await button(page, /Failed/).click();
   await expect(shown(page, failed.reason)).toBeVisible();
-  await review(page, "payout failed");
+  await inspect(page, "payout failed");
 });

@@ -1,21 +1,13 @@
-const { test, expect, expectAccessible, capture } = require("./support");
-const { jobIn, listedPay, pin, postIn, tile } = require("./support/home");
+const { test, expect, button, buttonWith, inspect } = require("./support");
+const { expectPay, jobIn, pin, postIn, quietCleaner, tile } = require("./support/home");
 
 const ALL = ["$80", "$150", "$95", "$200"];
-const button = (page, name) => page.getByRole("button", { name });
 const radio = (page, name) => page.getByRole("radio", { name });
 const checkbox = (page, group, name) =>
   page.getByRole("group", { name: group }).getByRole("checkbox", { name });
-const expectPay = (page, pay) => expect.poll(() => listedPay(page)).toEqual(pay);
 
-async function look(page, name) {
-  await expectAccessible(page);
-  await capture(page, name);
-}
-
-async function openNeighbourhood({ world, openApp }, profile) {
-  const cleaner = await world.onlineCleaner(profile);
-  await cleaner.put("/cleaner/alerts", { minPayMinor: 10_000_000 }).expect(200);
+async function openNeighbourhood({ world, openApp }) {
+  const cleaner = await quietCleaner(world);
   const jobs = [
     await postIn(world, "Surry Hills", 80, [1, 9], { durationMin: 60 }),
     await postIn(world, "Bondi", 150, [1, 13], { cleaningTypeId: "deep", durationMin: 180 }),
@@ -32,7 +24,7 @@ async function filter(page, choices, pay) {
   await button(page, /^Filters/).click();
   await page.getByRole("button", { name: "Clear", exact: true }).click();
   await choices();
-  await button(page, `Show ${pay.length} job`).click();
+  await buttonWith(page, `Show ${pay.length} job`).click();
   await expectPay(page, pay);
   await expect(button(page, /^Pin/)).toHaveCount(pay.length);
 }
@@ -65,7 +57,7 @@ test("each filter narrows the list and the map alike", async ({ world, openApp }
     await radio(page, "Custom").click();
     await button(page, /^Until/).click();
     await page.getByRole("radio", { name: "5 pm", exact: true }).click();
-    await look(page, "filters-custom-hours");
+    await inspect(page, "filters-custom-hours");
   }
   await filter(page, untilFive, ["$80", "$150", "$95"]);
 
@@ -83,30 +75,30 @@ test("sorts and filters are remembered, and hidden jobs are counted", async ({
   await filter(page, () => radio(page, "Hourly rate").click(), ["$80", "$200", "$150", "$95"]);
   await filter(page, () => radio(page, /^Pay/).click(), ["$200", "$150", "$95", "$80"]);
 
-  await button(page, "Filters").click();
-  await expect(button(page, "Show 4 jobs")).toBeVisible();
-  await look(page, "filters");
+  await buttonWith(page, "Filters").click();
+  await expect(buttonWith(page, "Show 4 jobs")).toBeVisible();
+  await inspect(page, "filters");
   await page.getByLabel("Minimum pay").fill("lots");
   await button(page, /^Show \d jobs/).click();
   await expect(page.getByText("Enter an amount").first()).toBeVisible();
   await page.getByLabel("Minimum pay").fill("500");
-  await button(page, "Show 0 jobs").click();
+  await buttonWith(page, "Show 0 jobs").click();
 
   await page.reload();
   await expect(page.getByText("Your filters hide 4 jobs")).toBeVisible();
-  await expect(button(page, "Filters, 1 on")).toBeVisible();
-  await look(page, "filters-hide-all");
-  await button(page, "Clear filters").click();
+  await expect(buttonWith(page, "Filters, 1 on")).toBeVisible();
+  await inspect(page, "filters-hide-all");
+  await buttonWith(page, "Clear filters").click();
   await expectPay(page, ["$200", "$150", "$95", "$80"]);
 });
 
 test("the radius and the types are changed from the sheet", async ({ world, openApp }) => {
   const { page, cleaner } = await openNeighbourhood({ world, openApp });
-  await button(page, "Filters").click();
-  for (let km = 10; km > 4; km--) await button(page, "Smaller radius").click();
+  await buttonWith(page, "Filters").click();
+  for (let km = 10; km > 4; km--) await buttonWith(page, "Smaller radius").click();
   await checkbox(page, "Cleaning that you do", "End of lease").click();
-  await look(page, "filters-reach");
-  await button(page, "Save and show jobs").click();
+  await inspect(page, "filters-reach");
+  await buttonWith(page, "Save and show jobs").click();
 
   await expectPay(page, ["$80", "$95"]);
   const { body } = await cleaner.get("/cleaner");
@@ -121,9 +113,9 @@ test("searching an area keeps to it, and says when it is out of reach", async ({
   await pin(page, "$150").hover();
   for (let turn = 0; turn < 3; turn++) await page.mouse.wheel(0, -240);
   await expect(pin(page, "$80")).toHaveCount(0);
-  await button(page, "Search this area").click();
+  await buttonWith(page, "Search this area").click();
   await expectPay(page, ["$150"]);
-  await look(page, "filters-area");
+  await inspect(page, "filters-area");
 
   for (let drag = 0; drag < 6; drag++) {
     await page.mouse.move(300, 250);
@@ -131,10 +123,10 @@ test("searching an area keeps to it, and says when it is out of reach", async ({
     await page.mouse.move(20, 250, { steps: 4 });
     await page.mouse.up();
   }
-  await button(page, "Search this area").click();
+  await buttonWith(page, "Search this area").click();
   await expect(page.getByText("This area is outside your 10 km radius")).toBeVisible();
-  await look(page, "filters-out-of-reach");
-  await button(page, "Show jobs in every area").click();
+  await inspect(page, "filters-out-of-reach");
+  await buttonWith(page, "Show jobs in every area").click();
   await expectPay(page, ALL);
 });
 
@@ -145,10 +137,10 @@ test("a declined job is found under Declined, and brought back", async ({ world,
   await expectPay(page, ["$80", "$95", "$200"]);
 
   await filter(page, () => page.getByRole("switch", { name: "Declined jobs" }).click(), ["$150"]);
-  await look(page, "filters-declined");
-  await button(page, "Bring back: Bondi").click();
+  await inspect(page, "filters-declined");
+  await buttonWith(page, "Bring back: Bondi").click();
   await expect(page.getByText("The Bondi job is back in your offers")).toBeVisible();
   await expect(tile(page, "Bondi")).toHaveCount(0);
-  await button(page, "Back to offers").click();
+  await buttonWith(page, "Back to offers").click();
   await expectPay(page, ALL);
 });

@@ -1,22 +1,18 @@
 const { MINUTE } = require("#rules");
-const { test, expect, expectAccessible, capture, northOf, SYDNEY } = require("./support");
-const { jobIn, listedPay, offerList, pin, postIn, tile, tiles } = require("./support/home");
+const {
+  test,
+  expect,
+  button,
+  buttonWith,
+  expectAccessible,
+  inspect,
+  SYDNEY,
+  northOf,
+} = require("./support");
+const home = require("./support/home");
 
+const { expectPay, jobIn, listedPay, offerList, pin, postIn, quietCleaner, tile, tiles } = home;
 const EMPTY = "No jobs in your area right now — stay online to be notified";
-const button = (page, name) => page.getByRole("button", { name });
-const expectPay = (page, pay) => expect.poll(() => listedPay(page)).toEqual(pay);
-
-async function look(page, name) {
-  await expectAccessible(page);
-  await capture(page, name);
-}
-
-/** An online cleaner whom no alert's banner will disturb. */
-async function quietCleaner(world, options) {
-  const cleaner = await world.onlineCleaner(options);
-  await cleaner.put("/cleaner/alerts", { minPayMinor: 10_000_000 }).expect(200);
-  return cleaner;
-}
 
 async function takeByAnother(world, { id, version }) {
   const rival = await world.onlineCleaner();
@@ -37,7 +33,7 @@ test("acceptance check 2: going online shows nearby jobs of the cleaner's types"
   const page = await openApp(cleaner);
   await expect(page.getByText("Ready to work?")).toBeVisible();
   await expect(button(page, /^Pin/)).toHaveCount(0);
-  await look(page, "home-offline");
+  await inspect(page, "home-offline");
 
   await page.getByRole("switch", { name: "Online" }).click();
   await expectPay(page, ["$120", "$95", "$150"]);
@@ -46,7 +42,7 @@ test("acceptance check 2: going online shows nearby jobs of the cleaner's types"
   await expect(button(page, /^Pin/)).toHaveCount(3);
   await expect(page.getByRole("img", { name: "Your position" })).toBeVisible();
   await expect(page.getByText("Example Street")).toHaveCount(0);
-  await look(page, "home-online");
+  await inspect(page, "home-online");
 
   await page.getByRole("switch", { name: "Online" }).click();
   await expect(page.getByText("Ready to work?")).toBeVisible();
@@ -60,7 +56,7 @@ test("an offer appears, changes and leaves with no request for the list", async 
   const page = await openApp(await quietCleaner(world));
   await expect(page.getByText(EMPTY)).toBeVisible();
   await expect(page.getByText("You're online")).toBeVisible();
-  await look(page, "home-empty");
+  await inspect(page, "home-empty");
   await page.route(/v1\/jobs\?/, (route) => route.abort());
 
   const job = await postIn(world, "Newtown", 95, [2, 9]);
@@ -90,7 +86,7 @@ test("after a network drop, the job taken is gone and the job posted is there", 
   await expect(page.getByText("Updated a moment ago")).toBeVisible();
   await takeByAnother(world, taken);
   await postIn(world, "Mosman", 120, [2, 11]);
-  await look(page, "home-no-connection");
+  await inspect(page, "home-no-connection");
   await expectPay(page, ["$95", "$150"]);
 
   await page.context().setOffline(false);
@@ -116,21 +112,21 @@ test("loading, a failed load and a failed refresh each look different", async ({
   await page.reload();
 
   await expect(page.getByRole("progressbar", { name: "Loading jobs" })).toBeVisible();
-  await look(page, "home-loading");
+  await inspect(page, "home-loading");
   gate.open();
   await expect(page.getByText("Couldn't load jobs")).toBeVisible();
-  await look(page, "home-failed");
+  await inspect(page, "home-failed");
   gate.failing = false;
-  await button(page, "Try again").click();
+  await buttonWith(page, "Try again").click();
   await expectPay(page, ["$95"]);
 
   gate.failing = true;
   await cleaner.put("/cleaner", { radiusKm: 12 }).expect(200);
   await expect(page.getByText("Updated a moment ago")).toBeVisible();
   await expectPay(page, ["$95"]);
-  await look(page, "home-stale");
+  await inspect(page, "home-stale");
   gate.failing = false;
-  await button(page, "Refresh the list").click();
+  await buttonWith(page, "Refresh the list").click();
   await expect(page.getByText("Soonest first")).toBeVisible();
 });
 
@@ -150,7 +146,7 @@ test("rows hold still under a finger", async ({ world, openApp }) => {
   for (const dollars of [60, 70, 80]) await postIn(world, "Mosman", dollars, [1, dollars / 10]);
   await takeByAnother(world, first);
 
-  await expect(button(page, "3 new")).toBeVisible();
+  await expect(buttonWith(page, "3 new")).toBeVisible();
   await expect(tile(page, "Newtown")).toBeDisabled();
   await expect(tile(page, "Newtown")).toHaveAccessibleName(/^No longer available/);
   expect(await tile(page, "Bondi").boundingBox()).toEqual(before);
@@ -158,7 +154,7 @@ test("rows hold still under a finger", async ({ world, openApp }) => {
 
   await touch("touchCancel", []);
   await expectPay(page, ["$60", "$70", "$80", "$150"]);
-  await expect(button(page, "3 new")).toHaveCount(0);
+  await expect(buttonWith(page, "3 new")).toHaveCount(0);
 });
 
 test("pins and rows select each other, and clusters open up", async ({ world, openApp }) => {
@@ -173,18 +169,18 @@ test("pins and rows select each other, and clusters open up", async ({ world, op
   await pin(page, "2 jobs, up to $130").click();
   await expect.poll(async () => (await listedPay(page)).slice(0, 2)).toEqual(["$120", "$130"]);
   await expect(selected).toHaveText([/\$120/, /\$130/]);
-  await look(page, "home-pin-selected");
+  await inspect(page, "home-pin-selected");
 
-  await button(page, "Show on map: Newtown").click();
+  await buttonWith(page, "Show on map: Newtown").click();
   await expect(pin(page, "$95")).toHaveAttribute("aria-pressed", "true");
   await expect(selected).toHaveText([/Newtown/]);
 
-  await button(page, "2 jobs, zoom in").click();
+  await buttonWith(page, "2 jobs, zoom in").click();
   await expect(pin(page, "$150")).toBeVisible();
   await expect(pin(page, "$160")).toBeVisible();
   await expect(pin(page, "$95")).toHaveCount(0);
-  await look(page, "home-zoomed");
-  await button(page, "Recentre the map").click();
+  await inspect(page, "home-zoomed");
+  await buttonWith(page, "Recentre the map").click();
   await expect(pin(page, "$95")).toBeVisible();
 });
 
@@ -205,7 +201,7 @@ test("the sheet stays where it is dragged, also behind another screen", async ({
   await tile(page, "Newtown").click();
   await expect(button(page, /^Accept/)).toBeVisible();
   await expectAccessible(page);
-  await button(page, "Back").click();
+  await buttonWith(page, "Back").click();
   await expectAccessible(page);
   expect(await restingTop()).toBe(half);
 
@@ -246,7 +242,7 @@ test("the list pages to its end, and the map has every job from the start", asyn
   expect(await tiles(page).count()).toBeLessThan(60);
 
   await postIn(world, "Bondi", 50, [1, 6]);
-  await button(page, "1 new").click();
+  await buttonWith(page, "1 new").click();
   await expect(tile(page, "Bondi")).toBeInViewport();
 });
 
@@ -273,10 +269,10 @@ test("each row says how it fits, and a small phone shows all that matters", asyn
     tiles(page).first(),
   ];
   for (const part of essentials) await expect(part).toBeInViewport({ ratio: 0.99 });
-  await look(page, "home-fit");
+  await inspect(page, "home-fit");
   await page.getByText("3 jobs near you").click();
   await expect(tile(page, "Mosman")).toBeInViewport();
-  await look(page, "home-expanded");
+  await inspect(page, "home-expanded");
 });
 
 test("the map and the list work across the 180° meridian", async ({ world, openApp }) => {
@@ -294,8 +290,8 @@ test("the map and the list work across the 180° meridian", async ({ world, open
   expect(await middle(pin(page, "$70"))).toBeLessThan(me);
   expect(await middle(pin(page, "$90"))).toBeGreaterThan(me);
 
-  await button(page, "Zoom out").click();
-  await button(page, "Search this area").click();
+  await buttonWith(page, "Zoom out").click();
+  await buttonWith(page, "Search this area").click();
   await expect(page.getByText("2 jobs here")).toBeVisible();
 });
 
@@ -305,10 +301,10 @@ test("before approval there are no jobs, and Home says why", async ({ world, ope
   const page = await openApp(cleaner);
   await expect(page.getByText("We're checking your details")).toBeVisible();
   await expect(button(page, /^Pin/)).toHaveCount(0);
-  await look(page, "home-pending");
+  await inspect(page, "home-pending");
 
   const review = { status: "rejected", reason: "The photo of your ID is blurred." };
-  await world.operator.post(`/operator/cleaners/${cleaner.id}/review`, review).expect(200);
+  await world.review(cleaner, review);
   await expect(page.getByText(review.reason)).toBeVisible();
-  await look(page, "home-rejected");
+  await inspect(page, "home-rejected");
 });

@@ -6,11 +6,21 @@ const { promisify } = require("node:util");
 const { LIMITS } = require("#rules");
 const { CLI, spawnServer } = require("../server/__tests__/support/spawnServer");
 const { closeDatabase, openDatabase, sql } = require("../server/database");
-const { expect, test } = require("./support");
+const {
+  test,
+  expect,
+  button,
+  buttonWith,
+  field,
+  openTab,
+  shown,
+  choosePhoto,
+  inspect,
+} = require("./support");
 const steps = require("./support/accountSteps");
 const { offerRow } = require("./support/offers");
 
-const { APPLICANT, button, choosePhoto, field, openTab, review, shown } = steps;
+const { APPLICANT } = steps;
 
 const DOORSTEP = { latitude: -33.886317, longitude: 151.212719, accuracy: 10 };
 const MESSAGE = "I am parked behind the yellow van";
@@ -65,20 +75,20 @@ function tracesIn(stored, traces) {
 }
 
 async function doTheJob(page) {
-  await button(page, "Chat").click();
+  await buttonWith(page, "Chat").click();
   await field(page, "Message").fill(MESSAGE);
   await button(page, /^Send$/).click();
   await expect(field(page, "Message")).toHaveValue("");
-  await button(page, "Back").click();
+  await buttonWith(page, "Back").click();
 
   for (const step of ["En route", "Arrived", "In progress"]) {
-    await button(page, `Mark ${step}`).click();
+    await buttonWith(page, `Mark ${step}`).click();
   }
-  await expect(button(page, "Complete job")).toBeVisible();
+  await expect(buttonWith(page, "Complete job")).toBeVisible();
   for (const task of await page.getByRole("checkbox").all()) await task.click();
   await choosePhoto(page, /^Choose/);
   await expect(page.getByRole("img", { name: "After-photo 1" })).toBeVisible();
-  await button(page, "Complete job").click();
+  await buttonWith(page, "Complete job").click();
   await expect(shown(page, "$92.50 was added to your earnings")).toBeVisible();
 }
 
@@ -102,7 +112,7 @@ test("a cleaner goes from sign-up to a sent payout, and deletion leaves no perso
   await doTheJob(page);
   expect(await command(world, "chat", "show", job.id)).toContain(MESSAGE);
   await page.getByRole("switch", { name: "Favourite client" }).click();
-  await button(page, "See earnings").click();
+  await buttonWith(page, "See earnings").click();
   await expect(page.getByRole("group", { name: "Pending $92.50" })).toBeVisible();
   await openTab(page, "Clients");
   await expect(page.getByRole("group", { name: "Priya" })).toContainText("1 completed job");
@@ -136,7 +146,7 @@ test("a cleaner goes from sign-up to a sent payout, and deletion leaves no perso
 
   await steps.askToDelete(page);
   await expect(shown(page, "Your account and personal data have been deleted")).toBeVisible();
-  await review(page, "deleted");
+  await inspect(page, "deleted");
   await expect
     .poll(async () => tracesIn(await page.evaluate(() => JSON.stringify(localStorage)), traces))
     .toEqual([]);

@@ -1,16 +1,14 @@
 const { LIMITS, MINUTE, SECOND } = require("#rules");
-const { test, expect, expectAccessible, capture, northOf, SYDNEY } = require("./support");
+const { test, expect, capture, inspect, SYDNEY, northOf, profileOf } = require("./support");
 
 const switchOf = (page) => page.getByRole("switch", { name: "Online" });
-const standingOf = async (cleaner) => (await cleaner.get("/cleaner").expect(200)).body.cleaner;
-const onServer = (cleaner, field) => expect.poll(async () => (await standingOf(cleaner))[field]);
+const onServer = (cleaner, field) => expect.poll(async () => (await profileOf(cleaner))[field]);
 
 test("the switch goes on and off, and each survives a restart", async ({ world, openApp }) => {
   const cleaner = await world.approvedCleaner();
   const page = await openApp(cleaner);
   await expect(switchOf(page)).toContainText("You're offline");
-  await expectAccessible(page);
-  await capture(page, "switch-offline");
+  await inspect(page, "switch-offline");
 
   let confirm;
   const confirmed = new Promise((resolve) => (confirm = resolve));
@@ -21,8 +19,7 @@ test("the switch goes on and off, and each survives a restart", async ({ world, 
   await capture(page, "switch-connecting");
   confirm();
   await expect(switchOf(page)).toContainText("You're online");
-  await expectAccessible(page);
-  await capture(page, "switch-online");
+  await inspect(page, "switch-online");
 
   await page.reload();
   await expect(switchOf(page)).toContainText("You're online");
@@ -40,11 +37,8 @@ test("the switch is disabled before approval, and wakes when it comes", async ({
   const page = await openApp(cleaner);
   await expect(switchOf(page)).toContainText("Verification pending");
   await expect(switchOf(page)).toBeDisabled();
-  await expectAccessible(page);
-  await capture(page, "switch-pending");
-  await world.operator
-    .post(`/operator/cleaners/${cleaner.id}/review`, { status: "approved" })
-    .expect(200);
+  await inspect(page, "switch-pending");
+  await world.review(cleaner, { status: "approved" });
   await expect(switchOf(page)).toBeEnabled();
 });
 
@@ -57,12 +51,11 @@ test("acceptance check 3: with location denied, going online explains and stays 
   await switchOf(page).click();
   const explanation = page.getByRole("dialog");
   await expect(explanation).toContainText("going online needs your location");
-  await expectAccessible(page);
-  await capture(page, "location-denied");
+  await inspect(page, "location-denied");
   await explanation.getByRole("button", { name: /settings/ }).click();
   await expect(explanation).toContainText("set Location to Allow");
   await expect(switchOf(page)).not.toBeChecked();
-  expect((await standingOf(cleaner)).online).toBe(false);
+  expect((await profileOf(cleaner)).online).toBe(false);
 
   await page.context().grantPermissions(["geolocation"]);
   await explanation.getByRole("button", { name: "Try again" }).click();
@@ -128,13 +121,12 @@ test("a lost connection keeps the switch on, and a switch-off made then goes fir
   await page.context().setOffline(true);
   await expect(switchOf(page)).toContainText("Online, no signal");
   await expect(switchOf(page)).toBeChecked();
-  await expectAccessible(page);
-  await capture(page, "switch-no-connection");
+  await inspect(page, "switch-no-connection");
 
   await switchOf(page).click();
   await expect(switchOf(page)).toContainText("You're offline");
   await capture(page, "switch-off-unsent");
-  expect((await standingOf(cleaner)).online).toBe(true);
+  expect((await profileOf(cleaner)).online).toBe(true);
 
   const answered = [];
   page.on("response", (response) => answered.push(new URL(response.url()).pathname));
@@ -155,7 +147,7 @@ test("a switch-off that could not be sent survives a restart", async ({ world, o
   await expect(switchOf(page)).not.toBeChecked();
   await page.reload();
   await expect(switchOf(page)).toContainText("You're offline");
-  expect((await standingOf(cleaner)).online).toBe(true);
+  expect((await profileOf(cleaner)).online).toBe(true);
 
   await page.unrouteAll();
   await onServer(cleaner, "online").toBe(false);
@@ -170,8 +162,7 @@ test("after 30 minutes with no position, the app says when and why it is offline
   const page = await openApp(cleaner);
   await expect(switchOf(page)).toContainText(/Since .*\d:\d\d.*for 30 minutes/);
   await expect(switchOf(page)).not.toBeChecked();
-  await expectAccessible(page);
-  await capture(page, "switch-set-offline");
+  await inspect(page, "switch-set-offline");
   await switchOf(page).click();
   await expect(switchOf(page)).toContainText("You're online");
 });

@@ -1,15 +1,7 @@
 const { randomUUID } = require("node:crypto");
 const { advanceTo } = require("../server/__tests__/work/support");
-const { test, expect, capture } = require("./support");
-const {
-  sydneyTime,
-  button,
-  heading,
-  shown,
-  offerRow,
-  expectHeldJob,
-  inspect,
-} = require("./support/offers");
+const { test, expect, button, openTab, shown, capture, inspect } = require("./support");
+const { sydneyTime, heading, offerRow, expectHeldJob } = require("./support/offers");
 
 /** A job's fields from a line of a diary. */
 function entry(world, suburb, time, hours, dollars, daysAhead) {
@@ -26,7 +18,6 @@ const stops = (page) => page.getByRole("button", { name: /clean for Priya, \$/ }
 const expectStops = (page, suburbs) =>
   expect(stops(page)).toHaveText(suburbs.map((suburb) => new RegExp(suburb)));
 const total = (page) => page.getByRole("status").filter({ hasText: /Best|Booked/ });
-const openJobsTab = (page) => page.getByRole("tab", { name: "Jobs" }).click();
 
 test("a cleaner fills a day from its plan, which is made again when a job is taken", async ({
   world,
@@ -143,7 +134,7 @@ test("Upcoming groups jobs by day, and a gap leads to the offers that fit it", a
   await world.postJob(entry(world, "Mosman", "19:00", 2, 100, 1));
   const page = await openApp(cleaner);
 
-  await openJobsTab(page);
+  await openTab(page, "Jobs");
   await expectStops(page, ["Bondi", "Glebe", "Ultimo", "Manly"]);
   for (const text of ["$225", "3 jobs · 5 h", "4 h gap", "45 min gap", "1 job · 3 h"]) {
     await expect(shown(page, text)).toBeVisible();
@@ -159,7 +150,7 @@ test("Upcoming groups jobs by day, and a gap leads to the offers that fit it", a
   await expectHeldJob(page, fitting);
   await button(page, "Back").click();
 
-  await openJobsTab(page);
+  await openTab(page, "Jobs");
   await expectStops(page, ["Bondi", "Redfern", "Glebe", "Ultimo", "Manly"]);
   await expect(shown(page, "$345")).toBeVisible();
   await page.getByRole("button", { name: "Plan the rest of this day" }).first().click();
@@ -176,7 +167,7 @@ test("Completed and Cancelled start empty, and load a long history 50 rows at a 
   const cleaner = await world.onlineCleaner();
   const page = await openApp(cleaner);
   const showList = (name) => page.getByRole("tab", { name }).click();
-  await openJobsTab(page);
+  await openTab(page, "Jobs");
   await expect(shown(page, "No upcoming jobs")).toBeVisible();
   await showList("Cancelled");
   await expect(shown(page, "No cancelled jobs")).toBeVisible();
@@ -195,8 +186,8 @@ test("Completed and Cancelled start empty, and load a long history 50 rows at a 
   }
 
   const later = await openApp(cleaner);
-  await openJobsTab(later);
-  await later.getByRole("tab", { name: "Completed" }).click();
+  await openTab(later, "Jobs");
+  await openTab(later, "Completed");
   const rows = later.getByRole("button", { name: "Priya · Standard" });
   await expect(rows).toHaveText([/\$95\.50/]);
   await inspect(later, "completed");
@@ -205,7 +196,7 @@ test("Completed and Cancelled start empty, and load a long history 50 rows at a 
   await button(later, "Back").click();
 
   const firstPage = later.waitForResponse(/tab=cancelled/);
-  await later.getByRole("tab", { name: "Cancelled" }).click();
+  await openTab(later, "Cancelled");
   expect((await (await firstPage).json()).jobs).toHaveLength(50);
   await expect(rows.first()).toHaveText(/You cancelled\$52\.00/);
   await inspect(later, "cancelled");

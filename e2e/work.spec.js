@@ -1,13 +1,11 @@
 const { HOUR } = require("#rules");
+const { earningsOf } = require("../server/__tests__/money/support");
 const { operatorView } = require("../server/__tests__/work/support");
-const { capture, expect, expectAccessible, northOf, test } = require("./support");
-const work = require("./support/work");
-
-const { button, choosePhoto, expectStep, openJobAt, openNextJob, standAt } = work;
+const { test, expect, button, choosePhoto, capture, inspect, northOf } = require("./support");
+const { expectStep, openJobAt, openNextJob, standAt } = require("./support/work");
 
 const expectStatus = (world, job, status) =>
   expect.poll(async () => (await operatorView(world, job)).status).toBe(status);
-const earningsOf = async (cleaner) => (await cleaner.get("/earnings")).body.earnings;
 const storedText = (page) => page.evaluate(() => JSON.stringify(localStorage));
 
 async function gatherProof(page, job) {
@@ -29,8 +27,7 @@ test("acceptance check 7: Arrived 500 m away is refused with the distance", asyn
 }) => {
   const { page, job } = await openJobAt(world, openApp, "accepted");
   const operator = await world.operator.connect();
-  await expectAccessible(page);
-  await capture(page, "job-accepted");
+  await inspect(page, "job-accepted");
 
   await standAt(page, northOf(job, 0.5));
   await button(page, "Mark En route").click();
@@ -53,8 +50,7 @@ test("with location denied, Arrived asks first and is flagged", async ({ world, 
   const { page, job } = await openJobAt(world, openApp, "en_route", { permissions: [] });
   await button(page, "Mark Arrived").click();
   await expect(page.getByText("Are you at the address?")).toBeVisible();
-  await expectAccessible(page);
-  await capture(page, "job-confirm");
+  await inspect(page, "job-confirm");
   await button(page, "Yes, I have arrived").click();
   await expectStatus(world, job, "arrived");
   expect((await operatorView(world, job)).flags).toEqual(["unverified_arrival"]);
@@ -85,8 +81,7 @@ test("acceptance check 8: Complete needs proof, and earns the pay shown", async 
   await choosePhoto(page, "Choose an after-photo", Buffer.from("not a photo"));
   await expect(page.getByText("That is not a photo we can read.")).toBeVisible();
   await gatherProof(page, job);
-  await expectAccessible(page);
-  await capture(page, "job-proof");
+  await inspect(page, "job-proof");
   await expectStatus(world, job, "in_progress");
 
   await button(page, "Complete job").click();
@@ -96,8 +91,7 @@ test("acceptance check 8: Complete needs proof, and earns the pay shown", async 
   await expect
     .poll(async () => (await cleaner.get("/clients")).body.clients)
     .toMatchObject([{ firstName: "Priya", favourite: true }]);
-  await expectAccessible(page);
-  await capture(page, "job-completed");
+  await inspect(page, "job-completed");
   expect(await storedText(page)).not.toContain(job.addressFull);
 
   await button(page, "See earnings").click();
@@ -114,8 +108,7 @@ test("acceptance check 10: a step taken with no connection is sent later", async
   await button(page, "Mark In progress").click();
   await expectStep(page, "In progress");
   await expect(page.getByText("No connection · 1 change waiting")).toBeVisible();
-  await expectAccessible(page);
-  await capture(page, "job-no-connection");
+  await inspect(page, "job-no-connection");
   await expectStatus(world, job, "arrived");
 
   await world.advance(HOUR);
@@ -198,8 +191,7 @@ test("a refused step says why, and can be retried or discarded", async ({ world,
   await button(page, "Mark In progress").click();
   await expect(page.getByText(json.message)).toBeVisible();
   await expectStep(page, "Arrived");
-  await expectAccessible(page);
-  await capture(page, "job-refused");
+  await inspect(page, "job-refused");
 
   await button(page, "Discard").click();
   await button(page, "Discard change").click();
@@ -218,8 +210,7 @@ test("cancelling says that it counts, needs a reason, and takes the address", as
   await expect(page.getByText("This counts as a late cancellation")).toBeVisible();
   await button(page, "Yes, cancel job").click();
   await expect(page.getByText("Say why you are cancelling.")).toBeVisible();
-  await expectAccessible(page);
-  await capture(page, "job-cancel");
+  await inspect(page, "job-cancel");
 
   await page.getByRole("textbox", { name: "Reason" }).fill("My car broke down");
   await button(page, "Yes, cancel job").click();

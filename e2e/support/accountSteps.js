@@ -1,5 +1,5 @@
 /** What a cleaner does in the app to get, change and leave an account. */
-const { capture, expect, expectAccessible, samplePhoto } = require(".");
+const { buttonWith, choosePhoto, expect, field, openTab } = require(".");
 
 /** Every answer is distinct enough to be searched for. */
 const APPLICANT = {
@@ -11,29 +11,12 @@ const APPLICANT = {
   bankCode: "062-917",
 };
 
-const button = (page, name) => page.getByRole("button", { name });
-const field = (page, name) => page.getByRole("textbox", { name });
-const openTab = (page, name) => page.getByRole("tab", { name }).click();
-const shown = (page, text) => page.getByText(text).filter({ visible: true });
-
-async function review(page, name) {
-  await expectAccessible(page);
-  await capture(page, name);
-}
-
-async function choosePhoto(page, buttonName) {
-  const chooser = page.waitForEvent("filechooser");
-  await button(page, buttonName).click();
-  const buffer = await samplePhoto();
-  await (await chooser).setFiles({ name: "photo.jpg", mimeType: "image/jpeg", buffer });
-}
-
 async function signInByCode(page, world, email) {
   await field(page, "E-mail address").fill(email);
-  await button(page, "Send me a code").click();
+  await buttonWith(page, "Send me a code").click();
   await expect(field(page, "6-digit code")).toBeVisible();
   await field(page, "6-digit code").fill(world.takeCode(email));
-  await button(page, "Continue").click();
+  await buttonWith(page, "Continue").click();
 }
 
 /** Each step of onboarding, filled in and not yet sent. */
@@ -44,7 +27,7 @@ const ANSWERS = {
   },
   async area(page) {
     await field(page, "Address, suburb or town").fill(APPLICANT.address);
-    await button(page, /^Surry Hills, New South Wales/).click();
+    await buttonWith(page, /^Surry Hills, New South Wales/).click();
     await field(page, "Radius in km").fill("12");
   },
   async types(page) {
@@ -68,14 +51,14 @@ async function applyToWork(page, onAnswered) {
   for (const [step, answer] of Object.entries(ANSWERS)) {
     await answer(page);
     await onAnswered?.(step);
-    await button(page, /^(Continue|Submit for verification)$/).click();
+    await buttonWith(page, /^(Continue|Submit for verification)$/).click();
   }
 }
 
 async function askToDelete(page) {
   await openTab(page, "Profile");
-  await button(page, "Delete my account").click();
-  await button(page, "Delete for good").click();
+  await buttonWith(page, "Delete my account").click();
+  await buttonWith(page, "Delete for good").click();
 }
 
 module.exports = {
@@ -83,11 +66,5 @@ module.exports = {
   APPLICANT,
   applyToWork,
   askToDelete,
-  button,
-  choosePhoto,
-  field,
-  openTab,
-  review,
-  shown,
   signInByCode,
 };

@@ -1,7 +1,6 @@
 /** Home as the browser tests see it, and a neighbourhood of jobs to fill it. */
-const { addDays, instantAt, localTime } = require("#rules");
-
-const ZONE = "Australia/Sydney";
+const { expect } = require(".");
+const { sydneyTime } = require("./offers");
 
 const SUBURBS = {
   "Surry Hills": { lat: -33.8886, lng: 151.2161 },
@@ -12,14 +11,9 @@ const SUBURBS = {
   "Five Dock": { lat: -33.8667, lng: 151.13 },
 };
 
-/** The local day so many days from now, and an ISO time at an hour of it. */
-const dayAhead = (world, days) => addDays(localTime(world.now(), ZONE).day, days);
-const timeOn = (world, days, hour) =>
-  new Date(instantAt(dayAhead(world, days), hour * 60, ZONE)).toISOString();
-
 /** A job's fields: in one of `SUBURBS`, paying whole dollars, so many days ahead at an hour. */
 function jobIn(world, suburb, dollars, [days, hour], more) {
-  const startAt = timeOn(world, days, hour);
+  const startAt = sydneyTime(world, `${Math.floor(hour)}:${(hour % 1) * 60}`, days);
   return { suburb, ...SUBURBS[suburb], payAmountMinor: dollars * 100, startAt, ...more };
 }
 
@@ -35,4 +29,13 @@ function listedPay(page) {
   return tiles(page).evaluateAll((rows) => rows.map((row) => /\$\d+/.exec(row.ariaLabel)[0]));
 }
 
-module.exports = { jobIn, postIn, offerList, tiles, tile, pin, listedPay };
+const expectPay = (page, pay) => expect.poll(() => listedPay(page)).toEqual(pay);
+
+/** An online cleaner whom no alert's banner will disturb. */
+async function quietCleaner(world, options) {
+  const cleaner = await world.onlineCleaner(options);
+  await cleaner.put("/cleaner/alerts", { minPayMinor: 10_000_000 }).expect(200);
+  return cleaner;
+}
+
+module.exports = { quietCleaner, expectPay, jobIn, postIn, offerList, tiles, tile, pin, listedPay };

@@ -1,12 +1,11 @@
 /** Fixtures for browser tests. Each test gets a real `serve` process with an empty database. */
-const { AxeBuilder } = require("@axe-core/playwright");
 const playwright = require("@playwright/test");
 const {
   createEnvironment,
   removeEnvironment,
 } = require("../../server/__tests__/support/environment");
 const { spawnServer } = require("../../server/__tests__/support/spawnServer");
-const { SYDNEY, World, northOf, samplePhoto } = require("../../server/__tests__/support/World");
+const { World, ...sceneParts } = require("../../server/__tests__/support/World");
 const { openAppAs } = require("./openAppAs");
 
 const { expect } = playwright;
@@ -39,26 +38,4 @@ const test = playwright.test.extend({
   },
 });
 
-/** Fails on any serious or critical finding of axe. */
-async function expectAccessible(page) {
-  const { violations } = await new AxeBuilder({ page }).analyze();
-  const serious = violations.filter(({ impact }) => ["serious", "critical"].includes(impact));
-  expect(serious.map(({ id, nodes }) => `${id}: ${nodes[0].html}`)).toEqual([]);
-}
-
-/** With SCREENSHOTS set to a folder, saves the page there at both phone sizes. */
-async function capture(page, name) {
-  if (!process.env.SCREENSHOTS) return;
-  const size = page.viewportSize();
-  for (const [width, height] of [
-    [320, 568],
-    [390, 844],
-  ]) {
-    await page.setViewportSize({ width, height });
-    await page.waitForTimeout(600);
-    await page.screenshot({ path: `${process.env.SCREENSHOTS}/${name}-${width}.png` });
-  }
-  await page.setViewportSize(size);
-}
-
-module.exports = { test, expect, expectAccessible, capture, SYDNEY, northOf, samplePhoto };
+module.exports = { test, expect, ...sceneParts, ...require("./page") };

@@ -1,6 +1,6 @@
 /** Steps that the tests of accepting and planning share. */
 const { addDays, instantAt, localTime } = require("#rules");
-const { capture, expect, expectAccessible } = require(".");
+const { expect, shown } = require(".");
 
 const ZONE = "Australia/Sydney";
 
@@ -11,11 +11,7 @@ function sydneyTime(world, time, daysAhead = 2) {
   return new Date(instantAt(day, hour * 60 + minute, ZONE)).toISOString();
 }
 
-const button = (page, name) => page.getByRole("button", { name, exact: true });
 const heading = (page, name) => page.getByRole("heading", { name, exact: true });
-
-/** Text on the screen in front. Those behind it stay in the page, hidden. */
-const shown = (page, text) => page.getByText(text).filter({ visible: true });
 
 const offerRow = (page, suburb) =>
   page.getByRole("button", { name: new RegExp(`^\\$[\\d,.]+, ${suburb},`) });
@@ -42,11 +38,6 @@ async function expectGoneThenHome(page, reason) {
 const holderOf = async (world, { id }) =>
   (await world.operator.get(`/operator/jobs/${id}`).expect(200)).body.job.cleanerId;
 
-async function inspect(page, name) {
-  await capture(page, name);
-  await expectAccessible(page);
-}
-
 /** Opens the app with a `deafen()` that makes it miss events, as on a poor connection. */
 async function openDeafenable(openApp, cleaner) {
   let deaf = false;
@@ -63,14 +54,11 @@ async function openDeafenable(openApp, cleaner) {
 
 module.exports = {
   sydneyTime,
-  button,
   heading,
-  shown,
   offerRow,
   openOffer,
   expectHeldJob,
   expectGoneThenHome,
   holderOf,
-  inspect,
   openDeafenable,
 };

@@ -1,9 +1,6 @@
 /** Scenes for tests of doing a job. */
 const { expect } = require("@playwright/test");
 const { advanceTo } = require("../../server/__tests__/work/support");
-const { samplePhoto } = require("../../server/__tests__/support/World");
-
-const button = (page, name) => page.getByRole("button", { name, exact: true });
 
 const standAt = (page, { lat, lng }) =>
   page.context().setGeolocation({ latitude: lat, longitude: lng, accuracy: 10 });
@@ -30,12 +27,4 @@ async function openJobAt(world, openApp, status, { fields, ...options } = {}) {
   return { cleaner, job, page };
 }
 
-/** Presses a button that opens the picker, and gives it a file: by default a real photo. */
-async function choosePhoto(page, name, buffer) {
-  const chooser = page.waitForEvent("filechooser");
-  await button(page, name).click();
-  const bytes = buffer ?? (await samplePhoto({ width: 2000, height: 1500 }));
-  await (await chooser).setFiles({ name: "photo.jpg", mimeType: "image/jpeg", buffer: bytes });
-}
-
-module.exports = { button, standAt, expectStep, openNextJob, openJobAt, choosePhoto };
+module.exports = { standAt, expectStep, openNextJob, openJobAt };

@@ -3,7 +3,8 @@ const fs = require("node:fs");
 const path = require("node:path");
 const { sql } = require("../../database");
 const { completedJob, jobReadyToComplete, payInFull, stepOf } = require("../money/support");
-const { describeOnPostgres, samplePhoto, useWorld } = require("../support");
+const { samplePhoto, useWorld } = require("../support");
+const { describeOn } = require("../support/describeOn");
 
 const world = useWorld();
 
@@ -111,7 +112,7 @@ test("the refusal lists all that blocks deletion", async () => {
   await ana.delete("/account").expect(204);
 });
 
-describeOnPostgres("races", () => {
+describeOn("PostgreSQL")("races", () => {
   test("of an accept and a deletion at once, exactly one happens", async () => {
     for (let round = 0; round < 15; round++) {
       const [ana, { id, version }] = [await world.onlineCleaner(), await world.postJob()];

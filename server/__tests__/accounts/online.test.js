@@ -1,8 +1,7 @@
 const { MINUTE } = require("#rules");
-const { SYDNEY, northOf, useWorld } = require("../support");
+const { SYDNEY, northOf, profileOf, useWorld } = require("../support");
 
 const world = useWorld();
-const profileOf = async (cleaner) => (await cleaner.get("/cleaner").expect(200)).body.cleaner;
 
 test("only an approved cleaner can go online, and only with a position", async () => {
   const pending = await world.pendingCleaner();

@@ -5,10 +5,11 @@
  */
 const { randomUUID } = require("node:crypto");
 const { setTimeout: sleep } = require("node:timers/promises");
+const { STEPS } = require("#rules");
 const { statementOf, stepOf } = require("../money/support");
 const { samplePhoto } = require("../support/World");
+const { sendProof } = require("../work/support");
 
-const STEPS = ["accepted", "en_route", "arrived", "in_progress", "completed"];
 const CLIENT = { id: "regular", firstName: "Priya" };
 
 class Workload {
@@ -81,11 +82,7 @@ class Workload {
 
   async #complete(cleaner, job) {
     const proofId = randomUUID();
-    const proof = () =>
-      cleaner
-        .post(`/jobs/${job.id}/proof`)
-        .field({ id: proofId, checklistDone: JSON.stringify(job.checklist.map(() => true)) })
-        .attach("photos", this.photo, "after.jpg");
+    const proof = () => sendProof(cleaner, job, [this.photo], { id: proofId });
     for (const type of STEPS.slice(1)) {
       if (type === "completed") await this.#send("proof", [200], proof);
       const step = stepOf(this.world, job, type);

@@ -1,7 +1,8 @@
 const { randomUUID } = require("node:crypto");
 const { startPostgres } = require("../../../scripts/throwawayPostgres");
 const { Caller, eventually } = require("../support/Caller");
-const { describeOn, useProcesses } = require("./support");
+const { describeOn } = require("../support/describeOn");
+const { useProcesses } = require("./support");
 const { Workload } = require("./Workload");
 
 const processes = useProcesses();

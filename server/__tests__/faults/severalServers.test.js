@@ -7,7 +7,8 @@ const { completedJob, payoutsOf } = require("../money/support");
 const { Caller, eventually } = require("../support/Caller");
 const { queryAt } = require("../support/environment");
 const { inParallel } = require("../support/inParallel");
-const { describeOn, useProcesses } = require("./support");
+const { describeOn } = require("../support/describeOn");
+const { useProcesses } = require("./support");
 
 const processes = useProcesses();
 

@@ -4,7 +4,8 @@ const http = require("node:http");
 const path = require("node:path");
 const { json } = require("node:stream/consumers");
 const { freePort } = require("../../../scripts/throwawayPostgres");
-const { describeOn, useProcesses } = require("./support");
+const { describeOn } = require("../support/describeOn");
+const { useProcesses } = require("./support");
 
 const processes = useProcesses();
 

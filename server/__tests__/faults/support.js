@@ -22,7 +22,4 @@ function useProcesses() {
   };
 }
 
-const describeOn = (database) =>
-  (database === "PostgreSQL") === Boolean(process.env.TEST_DATABASE_URL) ? describe : describe.skip;
-
-module.exports = { useProcesses, describeOn };
+module.exports = { useProcesses };

@@ -1,6 +1,7 @@
 const { DAY, HOUR, MINUTE } = require("#rules");
 const { runWeeklyBatch } = require("../../services/money/payoutService");
-const { describeOnPostgres, eventually, useWorld } = require("../support");
+const { eventually, useWorld } = require("../support");
+const { describeOn } = require("../support/describeOn");
 const { inParallel } = require("../support/inParallel");
 const { completedJob, payoutsOf, runBatchFor, startNewWeek, statementOf } = require("./support");
 
@@ -131,7 +132,7 @@ test("the weekly batch runs by itself from Monday 00:00 UTC, once a week however
   expect(await payoutsOf(ana)).toMatchObject([{ status: "failed" }]);
 });
 
-describeOnPostgres("races", () => {
+describeOn("PostgreSQL")("races", () => {
   async function crowd() {
     const earners = await inParallel(20, 4, async () => {
       const cleaner = await world.approvedCleaner();

@@ -1,21 +1,15 @@
 /** Takes jobs to completion through the public calls, so that they earn. */
 const { randomUUID } = require("node:crypto");
 const { LIMITS } = require("#rules");
-const { samplePhoto } = require("../support/World");
+const { goOnline, samplePhoto } = require("../support/World");
+const { advanceTo, sendProof } = require("../work/support");
 
 /** Accepts a job that starts in an hour, and takes it as far as its proof. */
 async function jobReadyToComplete(world, cleaner, fields) {
-  await cleaner.put("/cleaner/online", { online: true, ...cleaner.at }).expect(200);
+  await goOnline(cleaner);
   const job = await world.heldJob(cleaner, { startAt: world.inHours(1), ...fields });
-  for (const type of ["en_route", "arrived", "in_progress"]) {
-    await cleaner.post(`/jobs/${job.id}/events`, stepOf(world, job, type)).expect(200);
-  }
-  await cleaner
-    .post(`/jobs/${job.id}/proof`)
-    .field("id", randomUUID())
-    .field("checklistDone", JSON.stringify(job.checklist.map(() => true)))
-    .attach("photos", await samplePhoto(), "after.jpg")
-    .expect(200);
+  await advanceTo(cleaner, job, "in_progress");
+  await sendProof(cleaner, job, [await samplePhoto()]).expect(200);
   return job;
 }
 
@@ -39,6 +33,7 @@ async function startNewWeek(world) {
 
 const statementOf = async (cleaner, query) =>
   (await cleaner.get("/earnings", query).expect(200)).body;
+const earningsOf = async (cleaner) => (await statementOf(cleaner)).earnings;
 const payoutsOf = async (cleaner) => (await cleaner.get("/payouts").expect(200)).body.payouts;
 
 /** Runs a batch, and resolves to the payouts that it queued for one cleaner. */
@@ -63,6 +58,7 @@ module.exports = {
   completedJob,
   startNewWeek,
   statementOf,
+  earningsOf,
   payoutsOf,
   runBatchFor,
   payInFull,

@@ -1,6 +1,7 @@
 const { HOUR, MINUTE, clashes, slotOf } = require("#rules");
 const { sql } = require("../../database");
-const { describeOnPostgres, useWorld } = require("../support");
+const { useWorld } = require("../support");
+const { describeOn } = require("../support/describeOn");
 const { inParallel } = require("../support/inParallel");
 const { seededRandom } = require("../support/random");
 const { accept, idsOf, listedInFull } = require("./support");
@@ -9,7 +10,7 @@ const outcomeOf = ({ status, body }) => body.error ?? status;
 const countOf = (replies, outcome) =>
   replies.filter((reply) => outcomeOf(reply) === outcome).length;
 
-describeOnPostgres("races", () => {
+describeOn("PostgreSQL")("races", () => {
   const world = useWorld();
   let cleaners;
 

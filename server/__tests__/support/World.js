@@ -17,6 +17,11 @@ function samplePhoto({ width = 64, height = 48 } = {}) {
     .toBuffer();
 }
 
+const profileOf = async (cleaner) => (await cleaner.get("/cleaner").expect(200)).body.cleaner;
+
+const goOnline = (cleaner) =>
+  cleaner.put("/cleaner/online", { online: true, ...cleaner.at }).expect(200);
+
 class World {
   sockets = [];
   shiftMs = 0;
@@ -86,17 +91,21 @@ class World {
     return Object.assign(cleaner, { at });
   }
 
+  /** Resolves to the operator's view of the cleaner. */
+  async review({ id }, verdict) {
+    return (await this.operator.post(`/operator/cleaners/${id}/review`, verdict).expect(200)).body
+      .cleaner;
+  }
+
   async approvedCleaner(options) {
     const cleaner = await this.pendingCleaner(options);
-    await this.operator
-      .post(`/operator/cleaners/${cleaner.id}/review`, { status: "approved" })
-      .expect(200);
+    await this.review(cleaner, { status: "approved" });
     return cleaner;
   }
 
   async onlineCleaner(options) {
     const cleaner = await this.approvedCleaner(options);
-    await cleaner.put("/cleaner/online", { online: true, ...cleaner.at }).expect(200);
+    await goOnline(cleaner);
     return cleaner;
   }
 
@@ -135,4 +144,4 @@ class World {
   }
 }
 
-module.exports = { World, SYDNEY, northOf, samplePhoto };
+module.exports = { World, SYDNEY, northOf, samplePhoto, profileOf, goOnline };

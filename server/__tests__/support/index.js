@@ -2,7 +2,7 @@
 const { startServer } = require("../../server");
 const { eventually } = require("./Caller");
 const { createEnvironment, removeEnvironment } = require("./environment");
-const { SYDNEY, World, northOf, samplePhoto } = require("./World");
+const { World, ...sceneParts } = require("./World");
 
 /**
  * Starts a server in this process for the test file, and returns its `World`. Tests may also require
@@ -30,7 +30,4 @@ function useWorld(overrides) {
   return world;
 }
 
-/** For what one connection cannot show, such as a race. These run in the PostgreSQL stage. */
-const describeOnPostgres = process.env.TEST_DATABASE_URL ? describe : describe.skip;
-
-module.exports = { useWorld, describeOnPostgres, eventually, SYDNEY, northOf, samplePhoto };
+module.exports = { useWorld, eventually, ...sceneParts };

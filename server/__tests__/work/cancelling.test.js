@@ -2,15 +2,13 @@
 jest.mock("../../services/cron", () => ({ startTimedWork: () => async () => {} }));
 
 const { DAY, HOUR, MINUTE } = require("#rules");
-const { samplePhoto, useWorld } = require("../support");
+const { earningsOf } = require("../money/support");
+const { goOnline, profileOf, samplePhoto, useWorld } = require("../support");
 const { advanceTo, jobAt, operatorView, sendProof, step } = require("./support");
 
 const world = useWorld();
 const cancel = (cleaner, job, fields) =>
   step(cleaner, job, "cancelled", { reason: "Car trouble", ...fields });
-const standingOf = async (cleaner) => (await cleaner.get("/cleaner")).body.cleaner;
-const earningsOf = async (cleaner) => (await cleaner.get("/earnings")).body.earnings;
-const goOnline = (cleaner) => cleaner.put("/cleaner/online", { online: true, ...cleaner.at });
 const clientCancels = (job) =>
   world.operator.post(`/operator/jobs/${job.id}/cancel`, { reason: "Away" });
 const resolve = (job, outcome) =>
@@ -37,7 +35,7 @@ describe("by the cleaner", () => {
       cancelReason: "Car trouble",
       addressFull: null,
     });
-    expect((await standingOf(cleaner)).lateCancellations).toBe(0);
+    expect((await profileOf(cleaner)).lateCancellations).toBe(0);
 
     const { replacedByJobId } = await operatorView(world, job);
     await other.get(`/jobs/${replacedByJobId}`).expect(200);
@@ -58,7 +56,7 @@ describe("by the cleaner", () => {
     const fields = { id: crypto.randomUUID(), at: new Date(world.now()) };
     await world.advance(HOUR + 2 * MINUTE);
     await Promise.all([1, 2, 3].map(() => cancel(cleaner, job, fields).expect(200)));
-    expect((await standingOf(cleaner)).lateCancellations).toBe(1);
+    expect((await profileOf(cleaner)).lateCancellations).toBe(1);
   });
 
   test("locks acceptance for 7 days at the third late one in 30 days, and spends them", async () => {
@@ -67,7 +65,7 @@ describe("by the cleaner", () => {
     await world.advance(30 * DAY);
     await cancelLate(cleaner);
     await cancelLate(cleaner);
-    expect(await standingOf(cleaner)).toMatchObject({ lateCancellations: 2, lockedUntil: null });
+    expect(await profileOf(cleaner)).toMatchObject({ lateCancellations: 2, lockedUntil: null });
 
     const kept = await world.heldJob(cleaner, { startAt: world.inHours(10) });
     await cancelLate(cleaner);
@@ -82,7 +80,7 @@ describe("by the cleaner", () => {
     await world.advance(MINUTE);
     await accept().expect(200);
     await cancelLate(cleaner);
-    expect(await standingOf(cleaner)).toMatchObject({ lateCancellations: 1, lockedUntil: null });
+    expect(await profileOf(cleaner)).toMatchObject({ lateCancellations: 1, lockedUntil: null });
   });
 });
 
@@ -91,7 +89,7 @@ describe("by the client", () => {
     const { cleaner, job } = await jobAt(world, "en_route");
     await clientCancels(job).expect(200);
     expect((await cancel(cleaner, job).expect(200)).body.job.cancelledBy).toBe("client");
-    expect((await standingOf(cleaner)).lateCancellations).toBe(0);
+    expect((await profileOf(cleaner)).lateCancellations).toBe(0);
     expect((await operatorView(world, job)).flags).toEqual([]);
   });
 
@@ -137,7 +135,7 @@ describe("the operator's ruling", () => {
 
     const { body } = await resolve(job, "no_show").expect(200);
     expect(body.job).toMatchObject({ status: "cancelled", replacedByJobId: null });
-    expect((await standingOf(cleaner)).lateCancellations).toBe(1);
+    expect((await profileOf(cleaner)).lateCancellations).toBe(1);
   });
 
   test("pays once, though the cleaner's queue arrives afterwards", async () => {

@@ -3,13 +3,13 @@ jest.mock("../../services/cron", () => ({ startTimedWork: () => async () => {} }
 
 const { randomUUID } = require("node:crypto");
 const { HOUR, MINUTE } = require("#rules");
+const { earningsOf } = require("../money/support");
 const { northOf, samplePhoto, useWorld } = require("../support");
 const { advanceTo, jobAt, operatorView, sendProof, step } = require("./support");
 
 const world = useWorld();
 const ago = (ms) => new Date(world.now() - ms).toISOString();
 const refusalOf = async (call) => (await call.expect(409)).body;
-const earningsOf = async (cleaner) => (await cleaner.get("/earnings").expect(200)).body.earnings;
 
 test("a job goes from accepted to completed, live, and earns exactly its pay", async () => {
   const operator = await world.operator.connect();

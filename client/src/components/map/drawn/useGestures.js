@@ -72,6 +72,7 @@ export function useGestures({ camera, origin, onMove, onPress }) {
     onStartShouldSetResponderCapture: begin,
     onStartShouldSetResponder: () => true,
     onMoveShouldSetResponderCapture: hasLeft,
+    onResponderStart: follow,
     onResponderMove: follow,
     onResponderRelease: release,
   };
