@@ -46,6 +46,19 @@ function useTimeLimit(alert) {
 const onNavigation = (listener) => navigationRef.addListener("state", listener);
 const hasBackButton = () => navigationRef.isReady() && navigationRef.getRootState().index > 0;
 
+/** Wraps between facts, so that no time or distance is cut in two. */
+function Facts({ text }) {
+  return (
+    <View style={styles.facts}>
+      {text.split(/(?<= · )/).map((fact) => (
+        <Text key={fact} variant="caption" muted numberOfLines={2} style={styles.fact}>
+          {fact}
+        </Text>
+      ))}
+    </View>
+  );
+}
+
 /** It lies over the top bar, clear of Back, so it moves nothing and takes no other control's tap. */
 function Banner({ alert }) {
   const { top } = useSafeAreaInsets();
@@ -68,9 +81,7 @@ function Banner({ alert }) {
         {roomy && <Icon name={icon} color={tone.solid} />}
         <View style={styles.text}>
           <Text variant="label">{alert.title}</Text>
-          <Text variant="caption" muted numberOfLines={3} style={styles.body}>
-            {alert.body}
-          </Text>
+          <Facts text={alert.body} />
         </View>
       </Touchable>
       <IconButton icon="x" label="Dismiss notification" onPress={() => dismiss(alert.id)} />
@@ -103,9 +114,10 @@ const styles = StyleSheet.create({
     alignItems: "center",
     gap: spacing.sm + 2,
     minHeight: sizes.target,
-    paddingVertical: spacing.xs,
+    paddingVertical: 2,
     paddingLeft: spacing.sm + 2,
   },
   text: { flex: 1 },
-  body: { fontWeight: "400" },
+  facts: { flexDirection: "row", flexWrap: "wrap" },
+  fact: { fontWeight: "400", lineHeight: 14 },
 });

@@ -34,7 +34,7 @@ const DayChip = memo(function DayChip({ day, name, count, chosen }) {
 });
 
 /** The coming week, and any later day that has jobs, each with its count. */
-export const DayStrip = memo(function DayStrip({ search: { filters, enabled, nowMs } }) {
+export function DayStrip({ search: { filters, enabled, nowMs } }) {
   const { timeZone } = useCleaner();
   const counted = useSummaryQuery(filters, enabled).data?.days;
   const counts = new Map(counted?.map(({ day, count }) => [day, count]));
@@ -69,7 +69,7 @@ export const DayStrip = memo(function DayStrip({ search: { filters, enabled, now
       ))}
     </ScrollView>
   );
-});
+}
 
 const styles = StyleSheet.create({
   strip: { flexGrow: 0, flexShrink: 0 },

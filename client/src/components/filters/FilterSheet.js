@@ -98,7 +98,7 @@ export function FilterSheet({ search, onClose }) {
     </>
   );
   return (
-    <Sheet visible title="Filters" onClose={onClose} footer={footer}>
+    <Sheet visible title="Filters" onClose={onClose} footer={whole && footer}>
       <ChipGroup
         label="Sort by"
         options={SORT_OPTIONS}

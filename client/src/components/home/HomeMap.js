@@ -1,4 +1,4 @@
-import { memo, useMemo } from "react";
+import { useMemo } from "react";
 import { StyleSheet } from "react-native";
 import { useCleaner } from "../../hooks/useCleaner";
 import { useOfferList, useOfferSummary } from "../../hooks/useOffers";
@@ -14,7 +14,7 @@ function placesOf(jobs) {
 }
 
 /** Every matching job around the cleaner or, while they are offline, their service area. */
-export const HomeMap = memo(function HomeMap({ search, ...props }) {
+export function HomeMap({ search, ...props }) {
   const { homeLat, homeLng, currency } = useCleaner();
   const { pins } = useOfferSummary(search);
   const { jobs } = useOfferList(search);
@@ -37,4 +37,4 @@ export const HomeMap = memo(function HomeMap({ search, ...props }) {
       style={StyleSheet.absoluteFill}
     />
   );
-});
+}

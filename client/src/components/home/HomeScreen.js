@@ -1,4 +1,4 @@
-import { useCallback, useDeferredValue, useEffect, useMemo, useRef, useState } from "react";
+import { useDeferredValue, useEffect, useMemo, useRef, useState } from "react";
 import { StyleSheet, useWindowDimensions, View } from "react-native";
 import { useOfferSearch } from "../../hooks/useOffers";
 import { useOnline } from "../../hooks/useOnline";
@@ -30,7 +30,7 @@ function useWindowParam({ navigation, route }) {
 function useSelection({ key, enabled }) {
   const [selection, setSelection] = useState(null);
   if (selection && (selection.key !== key || !enabled)) setSelection(null);
-  const select = useCallback((next) => setSelection(next && { ...next, key }), [key]);
+  const select = (next) => setSelection(next && { ...next, key });
   return [selection, select];
 }
 
@@ -58,22 +58,16 @@ export default function HomeScreen(props) {
   const bottom = online ? stops?.[stop === "low" ? "low" : "half"] : panelSize?.height;
   const insets = useMemo(() => ({ top, bottom }), [top, bottom]);
 
-  const selectPin = useCallback(
-    (point) => {
-      select(point && { point, pinned: point });
-      if (point) setStop("half");
-    },
-    [select],
-  );
+  const selectPin = (point) => {
+    select(point && { point, pinned: point });
+    if (point) setStop("half");
+  };
   const pinned = selection?.pinned;
-  const selectRow = useCallback(
-    ({ id, lat, lng }, { showMap }) => {
-      select({ point: { lat, lng }, jobId: id, pinned });
-      map.current?.reveal({ lat, lng });
-      if (showMap) setStop("half");
-    },
-    [select, pinned],
-  );
+  const selectRow = ({ id, lat, lng }, { showMap }) => {
+    select({ point: { lat, lng }, jobId: id, pinned });
+    map.current?.reveal({ lat, lng });
+    if (showMap) setStop("half");
+  };
 
   return (
     <View testID="home" onLayout={onLayout} style={styles.screen}>

@@ -1,4 +1,4 @@
-import { memo, useCallback, useState } from "react";
+import { useState } from "react";
 import { DayStrip } from "../filters/DayStrip";
 import { FilterSheet } from "../filters/FilterSheet";
 import { DragSheet } from "./DragSheet";
@@ -6,10 +6,10 @@ import { OfferList } from "./lists/OfferList";
 import { SheetHeader } from "./SheetHeader";
 
 /** The offers under a header that drags. The list scrolls at every height, so the map can stay. */
-export const OffersSheet = memo(function OffersSheet(props) {
+export function OffersSheet(props) {
   const { search, stops, stop, selection, onStop, onSelectRow } = props;
   const [filtersOpen, setFiltersOpen] = useState(false);
-  const openFilters = useCallback(() => setFiltersOpen(true), []);
+  const openFilters = () => setFiltersOpen(true);
 
   const header = <SheetHeader {...{ search, stop, onStop }} onOpenFilters={openFilters} />;
   return (
@@ -27,4 +27,4 @@ export const OffersSheet = memo(function OffersSheet(props) {
       {filtersOpen && <FilterSheet search={search} onClose={() => setFiltersOpen(false)} />}
     </>
   );
-});
+}

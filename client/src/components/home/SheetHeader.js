@@ -1,6 +1,5 @@
 import { MINUTE } from "@cleaning-jobs/rules";
 import { useNavigation } from "@react-navigation/native";
-import { memo } from "react";
 import { StyleSheet, View } from "react-native";
 import { useConnection } from "../../hooks/useConnection";
 import { useOfferList, useOfferSummary } from "../../hooks/useOffers";
@@ -44,7 +43,7 @@ function titleOf(count, filters) {
 }
 
 /** The sheet's handle: the count, the order or the list's age, the plan, and the filters. */
-export const SheetHeader = memo(function SheetHeader({ search, stop, onStop, onOpenFilters }) {
+export function SheetHeader({ search, stop, onStop, onOpenFilters }) {
   const navigation = useNavigation();
   const connected = useConnection();
   const list = useOfferList(search);
@@ -104,7 +103,7 @@ export const SheetHeader = memo(function SheetHeader({ search, stop, onStop, onO
       />
     </View>
   );
-});
+}
 
 const styles = StyleSheet.create({
   header: {

@@ -1,4 +1,4 @@
-import { memo, useCallback, useDeferredValue, useImperativeHandle, useMemo, useState } from "react";
+import { useDeferredValue, useImperativeHandle, useMemo, useState } from "react";
 import { StyleSheet, View } from "react-native";
 import { useSize } from "../../hooks/useSize";
 import { clip } from "../../services/styles/browser";
@@ -58,25 +58,24 @@ function SizedMap({ ref, size, insets, pins, selected, onSelect, onSearchArea, .
     },
   }));
 
-  const onMove = useCallback((next) => setMoved({ ...next, byHand: true }), []);
-  const onPress = useCallback(() => onSelect(null), [onSelect]);
-  const onMarkPress = useCallback(
-    (mark) => {
-      if (!mark.spots) return onSelect({ lat: mark.lat, lng: mark.lng });
-      const room = { width: view.width - 3 * sizes.target, height: view.height - sizes.target };
-      const closer = cameraOnPoints(mark.spots, room);
-      const zoom = clampZoom(Math.max(Math.min(closer.zoom, CELLS_PART_AT_ZOOM), camera.zoom + 1));
-      setMoved({ ...closer, zoom });
-    },
-    [onSelect, view, camera.zoom],
-  );
+  const onMove = (next) => setMoved({ ...next, byHand: true });
+  const onPress = () => onSelect(null);
+  // These read the camera when they run, so that a move does not render every mark again.
+  const moveBy = (change) => setMoved((last) => change(last ?? resting));
+  const onZoom = (by) => moveBy(({ lat, lng, zoom }) => ({ lat, lng, zoom: clampZoom(zoom + by) }));
+  const onMarkPress = (mark) => {
+    if (!mark.spots) return onSelect({ lat: mark.lat, lng: mark.lng });
+    const room = { width: view.width - 3 * sizes.target, height: view.height - sizes.target };
+    const closer = cameraOnPoints(mark.spots, room);
+    const fitting = Math.min(closer.zoom, CELLS_PART_AT_ZOOM);
+    moveBy(({ zoom }) => ({ ...closer, zoom: clampZoom(Math.max(fitting, zoom + 1)) }));
+  };
 
   function searchArea() {
     setSearched(moved);
     onSearchArea(boxOf(camera, view));
   }
 
-  const { lat, lng, zoom } = camera;
   return (
     <>
       <Surface
@@ -93,7 +92,7 @@ function SizedMap({ ref, size, insets, pins, selected, onSelect, onSearchArea, .
         insets={insets}
         height={height}
         following={!moved}
-        onZoom={(by) => setMoved({ lat, lng, zoom: clampZoom(zoom + by) })}
+        onZoom={onZoom}
         onRecentre={() => setMoved(null)}
         onSearchArea={onSearchArea && moved && moved !== searched ? searchArea : null}
       />
@@ -111,7 +110,7 @@ function SizedMap({ ref, size, insets, pins, selected, onSelect, onSearchArea, .
  * @param props.onSearchArea gets the box in view, and adds the "Search this area" button
  * @param props.ref has `reveal(point)`
  */
-export const JobMap = memo(function JobMap({ covered, style, ...props }) {
+export function JobMap({ covered, style, ...props }) {
   const [size, onLayout] = useSize();
   return (
     <View
@@ -125,7 +124,7 @@ export const JobMap = memo(function JobMap({ covered, style, ...props }) {
       {size && <SizedMap size={size} {...props} />}
     </View>
   );
-});
+}
 
 const styles = StyleSheet.create({
   map: { ...clip, backgroundColor: colors.slate[100] },

@@ -1,6 +1,5 @@
 /** How things on the map look. Every surface places these, centred on their points. */
 import { formatMoney } from "@cleaning-jobs/rules";
-import { memo } from "react";
 import { StyleSheet, View } from "react-native";
 import { colors, radius, shadows, sizes, spacing } from "../../services/styles/theme";
 import { Icon, Text, Touchable } from "../shared";
@@ -12,7 +11,7 @@ export function markLabel({ spots, count, payAmountMinor }, currency) {
   return count > 1 ? `Pin: ${count} jobs, up to ${pay}` : `Pin: ${pay}`;
 }
 
-const Cluster = memo(function Cluster({ pay, count }) {
+function Cluster({ pay, count }) {
   const line = { numberOfLines: 1, maxFontSizeMultiplier: 1.2 };
   return (
     <View style={styles.cluster}>
@@ -24,9 +23,9 @@ const Cluster = memo(function Cluster({ pay, count }) {
       </Text>
     </View>
   );
-});
+}
 
-const PricePin = memo(function PricePin({ pay, count, selected }) {
+function PricePin({ pay, count, selected }) {
   return (
     <View style={[styles.pin, selected && styles.selected]}>
       <Text
@@ -49,7 +48,7 @@ const PricePin = memo(function PricePin({ pay, count, selected }) {
       )}
     </View>
   );
-});
+}
 
 export function MarkFace({ mark, currency }) {
   const pay = formatMoney(mark.payAmountMinor, currency, { short: true });

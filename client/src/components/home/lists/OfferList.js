@@ -1,5 +1,5 @@
 import { fitOf, MINUTE, slotOf, toMs } from "@cleaning-jobs/rules";
-import { memo, useCallback, useEffect, useMemo, useRef } from "react";
+import { memo, useEffect, useMemo, useRef } from "react";
 import { FlatList, StyleSheet, View } from "react-native";
 import { useOfferList, useOffersAt } from "../../../hooks/useOffers";
 import { SCROLLER_TAB } from "../../../services/styles/browser";
@@ -43,7 +43,7 @@ function usePinnedFirst(jobs, pinned, search) {
 }
 
 /** The paged list of offers. Its rows never move under a finger. */
-export const OfferList = memo(function OfferList(props) {
+export function OfferList(props) {
   const { search, compact, selection, onSelectRow, onOpenFilters } = props;
   const list = useRef(null);
   const { jobs, arrivals, query } = useOfferList(search);
@@ -55,16 +55,13 @@ export const OfferList = memo(function OfferList(props) {
 
   useEffect(() => list.current.scrollToOffset({ offset: 0, animated: false }), [listKey]);
 
-  const renderItem = useCallback(
-    ({ item: job }) => {
-      const selected =
-        Boolean(selection) &&
-        (selection.jobId ? selection.jobId === job.id : spotKey(job) === spotKey(selection.point));
-      const state = { selected, gone: gone.has(job.id) };
-      return <Row job={job} search={search} action={action} onPress={open} {...state} />;
-    },
-    [search, selection, gone, action, open],
-  );
+  const renderItem = ({ item: job }) => {
+    const selected =
+      Boolean(selection) &&
+      (selection.jobId ? selection.jobId === job.id : spotKey(job) === spotKey(selection.point));
+    const state = { selected, gone: gone.has(job.id) };
+    return <Row job={job} search={search} action={action} onPress={open} {...state} />;
+  };
 
   function showWaiting() {
     const index = ordered.indexOf(waiting[0]);
@@ -141,7 +138,7 @@ export const OfferList = memo(function OfferList(props) {
       </View>
     </View>
   );
-});
+}
 
 const styles = StyleSheet.create({
   frame: { flex: 1 },

@@ -1,5 +1,5 @@
 import { useNavigation } from "@react-navigation/native";
-import { startTransition, useCallback, useMemo } from "react";
+import { startTransition } from "react";
 import { useDecline } from "../../../hooks/useDecline";
 import { cachedJob, jobKey } from "../../../services/accepting/jobCache";
 import { queryClient } from "../../../services/queryClient";
@@ -9,26 +9,16 @@ export function useRowActions(declined, onSelectRow) {
   const navigation = useNavigation();
   const { restore } = useDecline();
 
-  const open = useCallback(
-    (job) => {
-      // The detail opens on what the row knows, and checks it with the server at once.
-      if (!cachedJob(job.id)) queryClient.setQueryData(jobKey(job.id), job, { updatedAt: 0 });
-      navigation.navigate("JobDetail", { jobId: job.id });
-      startTransition(() => onSelectRow(job, { showMap: false }));
-    },
-    [navigation, onSelectRow],
-  );
+  function open(job) {
+    // The detail opens on what the row knows, and checks it with the server at once.
+    if (!cachedJob(job.id)) queryClient.setQueryData(jobKey(job.id), job, { updatedAt: 0 });
+    navigation.navigate("JobDetail", { jobId: job.id });
+    startTransition(() => onSelectRow(job, { showMap: false }));
+  }
 
-  const action = useMemo(
-    () =>
-      declined
-        ? { icon: "rotate-ccw", label: "Bring back", onPress: restore }
-        : {
-            icon: "map-pin",
-            label: "Show on map",
-            onPress: (job) => onSelectRow(job, { showMap: true }),
-          },
-    [declined, restore, onSelectRow],
-  );
+  const showOnMap = (job) => onSelectRow(job, { showMap: true });
+  const action = declined
+    ? { icon: "rotate-ccw", label: "Bring back", onPress: restore }
+    : { icon: "map-pin", label: "Show on map", onPress: showOnMap };
   return { open, action };
 }

@@ -1,6 +1,5 @@
 import { isOverdue, UNDER_WAY } from "@cleaning-jobs/rules";
 import { useNavigation } from "@react-navigation/native";
-import { memo } from "react";
 import { StyleSheet } from "react-native";
 import { colors, radius, shadows, sizes, spacing } from "../../../services/styles/theme";
 import { formatNearDay, formatTime, zoneLabel } from "../../../utils/format";
@@ -10,7 +9,7 @@ import { Icon, Text, Touchable } from "../../shared";
 const STAGES = { ...STEP_NAMES, accepted: "Next", in_progress: "Now" };
 
 /** The job under way or, failing that, the next one held. */
-export const NextJobStrip = memo(function NextJobStrip({ heldJobs, nowMs }) {
+export function NextJobStrip({ heldJobs, nowMs }) {
   const navigation = useNavigation();
   const job = heldJobs?.find(({ status }) => UNDER_WAY.includes(status)) ?? heldJobs?.[0];
   if (!job) return null;
@@ -39,7 +38,7 @@ export const NextJobStrip = memo(function NextJobStrip({ heldJobs, nowMs }) {
       <Icon name="chevron-right" size={18} color={colors.slate[300]} />
     </Touchable>
   );
-});
+}
 
 const styles = StyleSheet.create({
   strip: {

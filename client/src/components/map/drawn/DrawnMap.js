@@ -1,5 +1,5 @@
 /** The map with no key. It needs no network, and draws only what the app knows to be true. */
-import { memo, useCallback, useMemo } from "react";
+import { memo, useMemo } from "react";
 import { StyleSheet, View } from "react-native";
 import { clip } from "../../../services/styles/browser";
 import { colors, radius, spacing } from "../../../services/styles/theme";
@@ -68,7 +68,7 @@ export function DrawnMap({ camera, onMove, onPress, onMarkPress, currency, ...sc
   const shown = useGlide(useMemo(() => ({ ...camera, originY }), [camera, originY]));
   const origin = { x: size.width / 2, y: shown.originY };
   const { viewProps, wasDrag } = useGestures({ camera: shown, origin, onMove, onPress });
-  const pressMark = useCallback((mark) => wasDrag() || onMarkPress(mark), [wasDrag, onMarkPress]);
+  const pressMark = (mark) => wasDrag() || onMarkPress(mark);
 
   const { ground, me, spots, scale, labels } = layOut({ ...scene, places, camera: shown, origin });
   const live = Boolean(centre?.live);

@@ -1,5 +1,4 @@
 /** The drawn map's ground: a true-to-scale grid, the radius and its rings. It invents no streets. */
-import { memo } from "react";
 import { StyleSheet } from "react-native";
 import Svg, { Circle, Path } from "react-native-svg";
 import { colors } from "../../../services/styles/theme";
@@ -17,7 +16,7 @@ const circlePath = ({ x, y, r }) =>
   `M${x - r} ${y}a${r} ${r} 0 1 0 ${2 * r} 0a${r} ${r} 0 1 0 ${-2 * r} 0`;
 
 /** Everything is in the view's own points: circles are `{ x, y, r }`. */
-export const Ground = memo(function Ground({ size, grid, reach, rings, area, route, live }) {
+export function Ground({ size, grid, reach, rings, area, route, live }) {
   const { stroke } = reachRing(live);
   return (
     <Svg aria-hidden width={size.width} height={size.height} style={styles.ground}>
@@ -60,6 +59,6 @@ export const Ground = memo(function Ground({ size, grid, reach, rings, area, rou
       )}
     </Svg>
   );
-});
+}
 
 const styles = StyleSheet.create({ ground: { position: "absolute", pointerEvents: "none" } });

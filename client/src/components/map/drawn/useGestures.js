@@ -1,5 +1,5 @@
 /** Dragging, pinching, tapping and the wheel, for the drawn map. */
-import { useCallback, useLayoutEffect, useRef } from "react";
+import { useLayoutEffect, useRef } from "react";
 import { dragged } from "../projection";
 import { useWheel } from "./useWheel";
 
@@ -76,5 +76,5 @@ export function useGestures({ camera, origin, onMove, onPress }) {
     onResponderMove: follow,
     onResponderRelease: release,
   };
-  return { viewProps: { ref, ...handlers }, wasDrag: useCallback(() => touch.current.moved, []) };
+  return { viewProps: { ref, ...handlers }, wasDrag: () => touch.current.moved };
 }
