@@ -19,11 +19,18 @@ import { CleanerProvider } from "../context/CleanerContext";
 import { useCleaner } from "../hooks/useCleaner";
 import { useSession } from "../hooks/useSession";
 import { restoreSwitch, switchState } from "../services/online/onlineSwitch";
+import { addCss } from "../services/styles/browser";
 import { navigationTheme } from "../services/styles/libraryThemes";
 import { useStore } from "../utils/store";
 import { navigationRef } from "./navigationRef";
 import { Tabs } from "./Tabs";
 import { TopBar } from "./TopBar";
+
+// In a browser React Navigation throws a covered screen's layout away, which slows opening a screen
+// and going back. This hides the screen just as fully, and keeps the layout.
+addCss(`@supports (content-visibility: hidden) {
+  [aria-hidden="true"][style*="display: none"] { display: flex !important; content-visibility: hidden }
+}`);
 
 const Stack = createNativeStackNavigator();
 

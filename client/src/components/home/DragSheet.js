@@ -2,22 +2,25 @@ import { useEffect, useMemo } from "react";
 import { StyleSheet, View } from "react-native";
 import { Gesture, GestureDetector } from "react-native-gesture-handler";
 import Animated, { useAnimatedStyle, useSharedValue, withTiming } from "react-native-reanimated";
-import { colors, radius, shadows } from "../../services/styles/theme";
-import { nearestStop } from "./sheetStops";
+import { colors, radius, shadows, spacing } from "../../services/styles/theme";
+import { HEADER_HEIGHT, nearestStop } from "./sheetStops";
 import { useNoClickAfterDrag } from "./useNoClickAfterDrag";
 
 const DRAG_SLOP = [-6, 6];
 const SETTLE = { duration: 200 };
 const FLING_SECONDS = 0.15;
 
-/** A sheet that rests at `stops[stop]` points high, and is dragged by its `handle`. */
-export function DragSheet({ stops, stop, onStop, handle, children }) {
+/**
+ * A sheet that rests at `stops[stop]` points high, and is dragged by its `handle`. `actions`
+ * stand beside that, out of the gesture's way.
+ */
+export function DragSheet({ stops, stop, onStop, handle, actions, children }) {
   const { half } = stops;
   const resting = stops[stop];
   const height = useSharedValue(resting);
   const grabbedAt = useSharedValue(resting);
   const dragged = useSharedValue(false);
-  const grip = useNoClickAfterDrag(dragged);
+  const handleRef = useNoClickAfterDrag(dragged);
   useEffect(() => height.set(withTiming(resting, SETTLE)), [height, resting]);
 
   const drag = useMemo(
@@ -49,11 +52,17 @@ export function DragSheet({ stops, stop, onStop, handle, children }) {
 
   return (
     <Animated.View style={[styles.sheet, placement]}>
-      <GestureDetector gesture={drag}>
-        <View collapsable={false}>
-          <View ref={grip}>{handle}</View>
-        </View>
-      </GestureDetector>
+      <View style={styles.grip} />
+      <View style={styles.header}>
+        <GestureDetector gesture={drag}>
+          <View collapsable={false} style={styles.handle}>
+            <View ref={handleRef} style={styles.handle}>
+              {handle}
+            </View>
+          </View>
+        </GestureDetector>
+        {actions}
+      </View>
       {children}
     </Animated.View>
   );
@@ -69,5 +78,16 @@ const styles = StyleSheet.create({
     borderTopRightRadius: radius.sheet,
     backgroundColor: colors.ground,
     ...shadows.raised,
+  },
+  header: { height: HEADER_HEIGHT, flexDirection: "row", userSelect: "none" },
+  handle: { flex: 1 },
+  grip: {
+    position: "absolute",
+    top: spacing.xs,
+    alignSelf: "center",
+    width: 36,
+    height: 4,
+    borderRadius: radius.full,
+    backgroundColor: colors.slate[300],
   },
 });

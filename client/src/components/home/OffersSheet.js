@@ -3,18 +3,24 @@ import { DayStrip } from "../filters/DayStrip";
 import { FilterSheet } from "../filters/FilterSheet";
 import { DragSheet } from "./DragSheet";
 import { OfferList } from "./lists/OfferList";
-import { SheetHeader } from "./SheetHeader";
+import { SheetActions } from "./SheetActions";
+import { SheetTitle } from "./SheetTitle";
+import { useListStatus } from "./useListStatus";
 
 /** The offers under a header that drags. The list scrolls at every height, so the map can stay. */
 export function OffersSheet(props) {
   const { search, stops, stop, selection, onStop, onSelectRow } = props;
   const [filtersOpen, setFiltersOpen] = useState(false);
   const openFilters = () => setFiltersOpen(true);
+  const status = useListStatus(search);
 
-  const header = <SheetHeader {...{ search, stop, onStop }} onOpenFilters={openFilters} />;
+  const handle = <SheetTitle {...status} stop={stop} onStop={onStop} />;
+  const actions = (
+    <SheetActions filters={search.filters} stale={status.stale} onOpenFilters={openFilters} />
+  );
   return (
     <>
-      <DragSheet stops={stops} stop={stop} onStop={onStop} handle={header}>
+      <DragSheet stops={stops} stop={stop} onStop={onStop} handle={handle} actions={actions}>
         {(stops.stripFits || stop === "full") && <DayStrip search={search} />}
         <OfferList
           search={search}

@@ -3,12 +3,12 @@
  * and release, all of them before the tap itself is answered.
  */
 import { StyleSheet, View } from "react-native";
+import { addCss } from "../../services/styles/browser";
 import { feedback } from "../../services/styles/theme";
 
 const MARK = { touchable: "" };
 
-document.head.appendChild(document.createElement("style")).textContent =
-  `[data-touchable]:active { opacity: ${feedback.pressed.opacity} }`;
+addCss(`[data-touchable]:active { opacity: ${feedback.pressed.opacity} }`);
 
 // Claiming the touch keeps it from what lies beneath, such as the map's ground.
 const claim = () => true;
@@ -38,9 +38,12 @@ export function Touchable({ role = "button", disabled, dimmed = disabled, ...res
       onClick={press}
       onKeyDown={pressByKey}
       {...props}
-      style={[!disabled && styles.live, style, dimmed && feedback.disabled]}
+      style={[styles.control, !disabled && styles.live, style, dimmed && feedback.disabled]}
     />
   );
 }
 
-const styles = StyleSheet.create({ live: { cursor: "pointer", touchAction: "manipulation" } });
+const styles = StyleSheet.create({
+  control: { userSelect: "none" },
+  live: { cursor: "pointer", touchAction: "manipulation" },
+});
