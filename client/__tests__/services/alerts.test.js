@@ -1,5 +1,6 @@
 import { SECOND } from "@cleaning-jobs/rules";
 import { act, fireEvent, screen } from "@testing-library/react-native";
+import { Platform } from "react-native";
 import { testAlert } from "../../src/services/alerts/alertWording";
 import * as notifier from "../../src/services/push/notifier";
 import { PushService } from "../../src/services/push/PushService";
@@ -115,9 +116,34 @@ test("a tap from before the app was up opens the job, as the cleaner's own if it
 });
 
 test("on Android, the notification that started the app is read from notifee", async () => {
-  jest.replaceProperty(require("react-native").Platform, "OS", "android");
+  jest.replaceProperty(Platform, "OS", "android");
   phone.launchedBy = { data: { kind: "offer", jobId: "job-1" } };
   expect(await notifier.launchedBy()).toEqual({ kind: "offer", jobId: "job-1" });
+});
+
+describe("a suburb that looks like HTML stays text", () => {
+  const suburb = "<b>Glebe</b> & Ultimo";
+
+  test("on iOS, which shows it as it is", async () => {
+    await goOnline();
+    await offer({ suburb });
+    expect(tray()[0].body).toContain(suburb);
+  });
+
+  test("on Android, which reads HTML, alone and in a group", async () => {
+    const escaped = "&lt;b&gt;Glebe&lt;/b&gt; &amp; Ultimo";
+    await goOnline();
+    jest.replaceProperty(Platform, "OS", "android");
+    await offer({ suburb });
+    expect(tray()[0].body).toContain(escaped);
+    expect(tray()[0].android.style.text).toContain(escaped);
+
+    await offer({ id: "job-2", suburb });
+    await pass(10 * SECOND);
+    expect(tray().at(-1).android.style.lines).toEqual(
+      Array(2).fill(expect.stringContaining(escaped)),
+    );
+  });
 });
 
 test("a cancelled held job alerts once even while offline, but not the cleaner's own", async () => {

@@ -1,4 +1,5 @@
 /** System notifications on phones, through notifee. */
+import escapeHtml from "escape-html";
 import * as Linking from "expo-linking";
 import { Platform } from "react-native";
 import { colors } from "../styles/theme";
@@ -30,6 +31,9 @@ export async function readPermission({ ask }) {
   return allowed && !(await notifee.isChannelBlocked("offers")) ? "granted" : "denied";
 }
 
+/** Android reads a notification's words as HTML, and iOS as they are. */
+const asText = (words) => (Platform.OS === "android" ? escapeHtml(words) : words);
+
 async function display({ id, channel, title, body, lines, data, lifeMs }, quiet) {
   const { default: notifee, AndroidImportance, AndroidStyle } = library;
   const channelId = await notifee.createChannel({
@@ -40,8 +44,8 @@ async function display({ id, channel, title, body, lines, data, lifeMs }, quiet)
   });
   await notifee.displayNotification({
     id,
-    title,
-    body,
+    title: asText(title),
+    body: asText(body),
     data,
     android: {
       channelId,
@@ -49,8 +53,8 @@ async function display({ id, channel, title, body, lines, data, lifeMs }, quiet)
       onlyAlertOnce: true,
       pressAction: { id: "default" },
       style: lines
-        ? { type: AndroidStyle.INBOX, lines }
-        : { type: AndroidStyle.BIGTEXT, text: body },
+        ? { type: AndroidStyle.INBOX, lines: lines.map(asText) }
+        : { type: AndroidStyle.BIGTEXT, text: asText(body) },
       ...(lifeMs > 0 && { timeoutAfter: Math.round(lifeMs) }),
     },
     ios: quiet
