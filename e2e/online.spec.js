@@ -1,5 +1,16 @@
 const { LIMITS, MINUTE, SECOND } = require("#rules");
-const { test, expect, capture, inspect, SYDNEY, northOf, profileOf } = require("./support");
+const {
+  test,
+  expect,
+  buttonWith,
+  capture,
+  inspect,
+  openTab,
+  SYDNEY,
+  northOf,
+  profileOf,
+} = require("./support");
+const { signInByCode } = require("./support/accountSteps");
 
 const switchOf = (page) => page.getByRole("switch", { name: "Online" });
 const onServer = (cleaner, field) => expect.poll(async () => (await profileOf(cleaner))[field]);
@@ -151,6 +162,27 @@ test("a switch-off that could not be sent survives a restart", async ({ world, o
 
   await page.unrouteAll();
   await onServer(cleaner, "online").toBe(false);
+});
+
+test("a cleaner who signs out with no connection comes back offline", async ({
+  world,
+  openApp,
+}) => {
+  const cleaner = await world.onlineCleaner();
+  const page = await openApp(cleaner);
+  await expect(switchOf(page)).toContainText("You're online");
+  await openTab(page, "Profile");
+  await page.context().setOffline(true);
+  await buttonWith(page, "Sign out").click();
+  await buttonWith(page.getByRole("dialog"), "Sign out").click();
+  await expect(buttonWith(page, "Send me a code")).toBeVisible();
+  expect((await profileOf(cleaner)).online).toBe(true);
+
+  await page.context().setOffline(false);
+  await signInByCode(page, world, cleaner.email);
+  await expect(switchOf(page)).toContainText("You're offline");
+  await onServer(cleaner, "online").toBe(false);
+  await onServer(cleaner, "lastLat").toBeNull();
 });
 
 test("after 30 minutes with no position, the app says when and why it is offline", async ({

@@ -102,9 +102,14 @@ export async function goOnline() {
   }
 }
 
-async function switchOff(problem) {
+/** Switches off on this phone, and leaves the server to be told ahead of the next request. */
+export function noteSwitchOff(problem = null) {
   attempt++;
-  await save({ connecting: false, offUnsent: true, problem });
+  return save({ connecting: false, offUnsent: true, problem });
+}
+
+async function switchOff(problem) {
+  await noteSwitchOff(problem);
   await sendSwitchOff();
 }
 

@@ -1,5 +1,6 @@
 /** Signing in and out. A successful sign-in starts the session, and navigation follows it. */
-import { endSession, startSession } from "../session/session";
+import { noteSwitchOff } from "../online/onlineSwitch";
+import { endSession, getToken, startSession } from "../session/session";
 import { ANONYMOUS, api } from "./httpClient";
 
 export function requestCode(email) {
@@ -14,7 +15,12 @@ export async function signInWithPassword({ email, password }) {
   await startSession(await api.post("/auth/login", { email, password }, ANONYMOUS));
 }
 
-/** Ends the session on the phone even if the server cannot be told. */
-export function signOut() {
-  return api.post("/auth/logout").catch(() => endSession("signed_out"));
+/** If the server cannot be told, the session ends on the phone and the next one starts offline. */
+export async function signOut() {
+  try {
+    await api.post("/auth/logout");
+  } catch {
+    if (getToken()) await noteSwitchOff();
+    await endSession("signed_out");
+  }
 }
