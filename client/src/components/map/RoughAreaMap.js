@@ -18,7 +18,7 @@ function cameraFor(job, position, { width, height }) {
 }
 
 /** A still map of where an offer roughly is, with the cleaner's `position` if there is one. */
-export function RoughAreaMap({ job, position, style }) {
+export function RoughAreaMap({ job, position }) {
   const [size, onLayout] = useSize();
   const { lat, lng, suburb } = job;
   return (
@@ -27,7 +27,7 @@ export function RoughAreaMap({ job, position, style }) {
       role="img"
       aria-label={`Map of the rough area, in ${suburb}`}
       onLayout={onLayout}
-      style={[styles.frame, style]}
+      style={styles.frame}
     >
       {size && (
         <View aria-hidden style={styles.still}>

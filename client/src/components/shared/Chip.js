@@ -28,7 +28,7 @@ export function Chip({ label, icon, selected = false, role = "checkbox", style, 
  * A titled group of wrapping chips. With `multiple`, `value` is a list.
  * @param options `[{ value, label, icon }]`
  */
-export function ChipGroup({ label, hideLabel, options, value, onChange, multiple, error }) {
+export function ChipGroup({ label, options, value, onChange, multiple, error }) {
   const isChosen = (option) => (multiple ? value.includes(option) : value === option);
   function choose(option) {
     if (!multiple) return onChange(option);
@@ -36,7 +36,7 @@ export function ChipGroup({ label, hideLabel, options, value, onChange, multiple
   }
   return (
     <View style={styles.group}>
-      {!hideLabel && <Text variant="label">{label}</Text>}
+      <Text variant="label">{label}</Text>
       <View role={multiple ? "group" : "radiogroup"} aria-label={label} style={styles.chips}>
         {options.map(({ value: option, ...chip }) => (
           <Chip

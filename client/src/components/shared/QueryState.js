@@ -2,10 +2,10 @@ import { ActivityIndicator, StyleSheet } from "react-native";
 import { colors, spacing } from "../../services/styles/theme";
 import { EmptyState } from "./EmptyState";
 
-export function Loading({ label = "Loading" }) {
+export function Loading() {
   return (
     <ActivityIndicator
-      aria-label={label}
+      aria-label="Loading"
       size="large"
       color={colors.brand}
       style={styles.loading}
