@@ -50,6 +50,19 @@ test("acceptance check 9: the client gets a message, on that job's thread", asyn
   await expect(page.getByText("See you tomorrow", { exact: true })).toBeVisible();
 });
 
+test("a message's toast leaves when its chat is opened", async ({ world, openApp }) => {
+  const { page, job } = await openJobAt(world, openApp, "accepted");
+  const toast = page.getByText("Priya: Good morning");
+  await expect(async () => {
+    await clientSays(world, job, "Good morning");
+    await expect(toast).toBeVisible({ timeout: 2000 });
+  }).toPass();
+  await button(page, "Chat").click();
+  await expect(messageBox(page)).toBeVisible();
+  // Left alone, it would stay for 8 s.
+  await expect(toast).toHaveCount(0, { timeout: 4000 });
+});
+
 test("with no connection a message is kept, and missed ones come after", async ({
   world,
   openApp,

@@ -3,6 +3,7 @@ import { SECOND } from "@cleaning-jobs/rules";
 import { createContext, useCallback, useEffect, useState } from "react";
 import { StyleSheet } from "react-native";
 import { Snackbar } from "react-native-paper";
+import { navigationRef } from "../navigation/navigationRef";
 import { onSessionEnd } from "../services/session/session";
 import { radius } from "../services/styles/theme";
 
@@ -13,11 +14,14 @@ export const ToastContext = createContext(null);
 export function ToastProvider({ children }) {
   const [toast, setToast] = useState(null);
   const show = useCallback(
-    (message, { action } = {}) =>
-      setToast((last) => ({ message, action, id: (last?.id ?? 0) + 1 })),
+    (message, options) => setToast((last) => ({ ...options, message, id: (last?.id ?? 0) + 1 })),
     [],
   );
   useEffect(() => onSessionEnd(() => setToast(null)), []);
+  useEffect(() => {
+    if (!toast?.until) return;
+    return navigationRef.addListener("state", () => toast.until() && setToast(null));
+  }, [toast]);
 
   return (
     <ToastContext.Provider value={show}>

@@ -68,6 +68,11 @@ function previewOf({ text }) {
   return characters.slice(0, PREVIEW_CHARS).join("") + (characters[PREVIEW_CHARS] ? "…" : "");
 }
 
+function isOnScreen(jobId) {
+  const route = navigationRef.getCurrentRoute();
+  return route?.name === "Chat" && route.params.jobId === jobId;
+}
+
 /** Keeps chats live, and says so when a client writes to one that is not on screen. */
 export function useChatSync() {
   const toast = useToast();
@@ -75,11 +80,10 @@ export function useChatSync() {
   useSocketEvent("chat.changed", refreshChats);
   useSocketEvent("message", ({ jobId, message }) => {
     takeMessage(jobId, message);
-    const route = navigationRef.getCurrentRoute();
-    const reading = route?.name === "Chat" && route.params.jobId === jobId;
-    if (reading || message.sender !== "client") return;
+    if (isOnScreen(jobId) || message.sender !== "client") return;
     toast(`${knownJob(jobId)?.client.firstName ?? "Your client"}: ${previewOf(message)}`, {
       action: { label: "Reply", onPress: () => navigationRef.navigate("Chat", { jobId }) },
+      until: () => isOnScreen(jobId),
     });
   });
 }
