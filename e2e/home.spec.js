@@ -150,7 +150,7 @@ test("rows hold still under a finger", async ({ world, openApp }) => {
   await expect(tile(page, "Newtown")).toBeDisabled();
   await expect(tile(page, "Newtown")).toHaveAccessibleName(/^No longer available/);
   expect(await tile(page, "Bondi").boundingBox()).toEqual(before);
-  await expectAccessible(page);
+  await inspect(page, "home-under-finger");
 
   await touch("touchCancel", []);
   await expectPay(page, ["$60", "$70", "$80", "$150"]);

@@ -149,6 +149,40 @@ test("a lost connection keeps the switch on, and a switch-off made then goes fir
   await expect(switchOf(page)).not.toBeChecked();
 });
 
+test("while the socket is down, the switch says that offers may be late", async ({
+  world,
+  openApp,
+}) => {
+  const page = await openApp(await world.onlineCleaner());
+  let down = true;
+  await page.routeWebSocket(/socket\.io/, (socket) =>
+    down ? socket.close() : socket.connectToServer(),
+  );
+  await page.reload();
+  await expect(switchOf(page)).toContainText("Offers may arrive late");
+  await expect(switchOf(page)).toBeChecked();
+  await inspect(page, "switch-reconnecting");
+  down = false;
+  await expect(switchOf(page)).toContainText("You're online", { timeout: MINUTE });
+});
+
+test("the switch warns that alerts are turned off, and leads to their settings", async ({
+  world,
+  openApp,
+}) => {
+  const cleaner = await world.onlineCleaner();
+  await cleaner.put("/cleaner/alerts", { enabled: false }).expect(200);
+  const page = await openApp(cleaner);
+  const warning = buttonWith(page, "Job alerts are turned off");
+  await expect(warning).toBeVisible();
+  await inspect(page, "switch-alerts-off");
+  await warning.click();
+  await page.getByRole("switch", { name: /Alert me to new jobs/ }).click();
+  await buttonWith(page, "Save").click();
+  await expect(switchOf(page)).toContainText("You're online");
+  await expect(warning).toHaveCount(0);
+});
+
 test("a switch-off that could not be sent survives a restart", async ({ world, openApp }) => {
   const cleaner = await world.onlineCleaner();
   const page = await openApp(cleaner);

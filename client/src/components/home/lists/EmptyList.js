@@ -40,7 +40,7 @@ function nothingFound({ filters, cleaner }, hidden, onOpenFilters) {
     return {
       icon: "map",
       tone: "warning",
-      title: `This area is outside your ${cleaner.radiusKm} km radius`,
+      title: `This area is outside your ${cleaner.radiusKm}\u00a0km radius`,
       action: widen,
     };
   }
