@@ -56,6 +56,7 @@ module.exports = {
         motionUsagePermission: false,
         isIosBackgroundLocationEnabled: true,
         isAndroidForegroundServiceEnabled: true,
+        androidForegroundServiceIcon: "./assets/status-icon.png",
       },
     ],
     [

@@ -1,6 +1,9 @@
 /** What a native build would get, as Expo's own plugins work it out. */
 import { execFileSync } from "node:child_process";
 import path from "node:path";
+import { testAlert } from "../src/services/alerts/alertWording";
+import { show } from "../src/services/push/notifier";
+import { phone } from "./support/phone";
 
 let config, manifest, infoPlist;
 
@@ -38,6 +41,12 @@ test("Android tracks from a foreground service, and keeps the app's data out of 
     "android:allowBackup": "false",
     "android:usesCleartextTraffic": "false",
   });
+});
+
+test("an alert's icon is one that the Android build has", async () => {
+  await show(testAlert());
+  const resources = manifest.application[0]["meta-data"].map(({ $ }) => $["android:resource"]);
+  expect(resources).toContain(`@drawable/${phone.sounded[0].android.smallIcon}`);
 });
 
 test("iOS has the location mode, and asks for location only while in use", () => {

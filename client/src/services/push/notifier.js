@@ -5,6 +5,8 @@ import { Platform } from "react-native";
 import { colors } from "../styles/theme";
 
 const CHANNELS = { offers: "Job offers", changes: "Changes to your jobs" };
+// Android draws only an icon's outline. expo-location's plugin makes this one from status-icon.png.
+const STATUS_ICON = "location_foreground_service_icon";
 
 let library;
 
@@ -49,6 +51,7 @@ async function display({ id, channel, title, body, lines, data, lifeMs }, quiet)
     data,
     android: {
       channelId,
+      smallIcon: STATUS_ICON,
       color: colors.brand,
       onlyAlertOnce: true,
       pressAction: { id: "default" },
