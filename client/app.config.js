@@ -6,6 +6,8 @@ const GOOGLE_MAPS_API_KEY = process.env.GOOGLE_MAPS_API_KEY;
 const BUGSNAG_API_KEY = process.env.BUGSNAG_API_KEY;
 
 const APP_ID = "app.cleaningjobs.cleaner";
+const ICON = "./assets/icon.png";
+const ICON_GROUND = "#0f766e";
 const PLAIN_HTTP = !API_URL?.startsWith("https://");
 
 /** expo-task-manager adds the background mode "fetch", which the app does not use. */
@@ -21,7 +23,7 @@ module.exports = {
   slug: "cleaning-jobs",
   scheme: "cleaningjobs",
   version: require("./package.json").version,
-  icon: "./assets/icon.png",
+  icon: ICON,
   orientation: "portrait",
   userInterfaceStyle: "light",
   ios: {
@@ -31,7 +33,7 @@ module.exports = {
   },
   android: {
     package: APP_ID,
-    adaptiveIcon: { foregroundImage: "./assets/icon.png", backgroundColor: "#0f766e" },
+    adaptiveIcon: { foregroundImage: ICON, backgroundColor: ICON_GROUND },
     allowBackup: false,
     permissions: ["POST_NOTIFICATIONS", "RECEIVE_BOOT_COMPLETED"],
     // WRITE_EXTERNAL_STORAGE stays: the camera needs it up to Android 9.
@@ -43,7 +45,7 @@ module.exports = {
       "SYSTEM_ALERT_WINDOW",
     ].map((name) => `android.permission.${name}`),
   },
-  web: { bundler: "metro", output: "single", lang: "en", favicon: "./assets/icon.png" },
+  web: { bundler: "metro", output: "single", lang: "en", favicon: ICON },
   plugins: [
     withLocationModeOnly,
     [
@@ -68,6 +70,7 @@ module.exports = {
         microphonePermission: false,
       },
     ],
+    ["expo-splash-screen", { image: ICON, imageWidth: 200, backgroundColor: ICON_GROUND }],
     ["expo-secure-store", { faceIDPermission: false, configureAndroidBackup: false }],
     [
       "react-native-maps",

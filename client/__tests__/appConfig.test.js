@@ -3,6 +3,7 @@ import { execFileSync } from "node:child_process";
 import path from "node:path";
 import { testAlert } from "../src/services/alerts/alertWording";
 import { show } from "../src/services/push/notifier";
+import { colors } from "../src/services/styles/theme";
 import { phone } from "./support/phone";
 
 let config, manifest, infoPlist;
@@ -61,6 +62,11 @@ test("iOS has the location mode, and asks for location only while in use", () =>
     "NSLocationWhenInUseUsageDescription",
     "NSPhotoLibraryUsageDescription",
   ]);
+});
+
+test("the app launches on its own colour", () => {
+  const { color } = config._internal.modResults.android.colors.resources;
+  expect(color).toContainEqual({ $: { name: "splashscreen_background" }, _: colors.brand });
 });
 
 test("the settings reach the app and the map", () => {
