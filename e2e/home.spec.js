@@ -211,6 +211,16 @@ test("the sheet stays where it is dragged, also behind another screen", async ({
   await page.mouse.up();
   await expect(page.getByRole("button", { name: /1 job near you/, expanded: true })).toBeVisible();
   await expect.poll(restingTop).toBeLessThan(160);
+
+  await header.hover();
+  await page.mouse.down();
+  await page.mouse.move(100, 600, { steps: 40 });
+  await expect.poll(async () => Math.abs((await header.boundingBox()).y - 600)).toBeLessThan(40);
+  await page.mouse.move(100, 770, { steps: 12 });
+  await page.mouse.up();
+  await expect.poll(restingTop).toBeGreaterThan(730);
+  await expect(header).toBeInViewport();
+  await expect(tile(page, "Newtown")).not.toBeInViewport();
 });
 
 test("the list pages to its end, and the map has every job from the start", async ({

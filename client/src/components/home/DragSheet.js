@@ -1,13 +1,13 @@
-import { useEffect, useMemo } from "react";
+import { useEffect, useMemo, useState } from "react";
 import { StyleSheet, View } from "react-native";
 import { Gesture, GestureDetector } from "react-native-gesture-handler";
-import Animated, { useAnimatedStyle, useSharedValue, withTiming } from "react-native-reanimated";
 import { colors, radius, shadows, spacing } from "../../services/styles/theme";
+import { createStore } from "../../utils/store";
 import { HEADER_HEIGHT, nearestStop } from "./sheetStops";
 import { useNoClickAfterDrag } from "./useNoClickAfterDrag";
+import { MovingView, useSheetHeight } from "./useSheetHeight";
 
 const DRAG_SLOP = [-6, 6];
-const SETTLE = { duration: 200 };
 const FLING_SECONDS = 0.15;
 
 /**
@@ -15,43 +15,32 @@ const FLING_SECONDS = 0.15;
  * stand beside that, out of the gesture's way.
  */
 export function DragSheet({ stops, stop, onStop, handle, actions, children }) {
-  const { half } = stops;
   const resting = stops[stop];
-  const height = useSharedValue(resting);
-  const grabbedAt = useSharedValue(resting);
-  const dragged = useSharedValue(false);
-  const handleRef = useNoClickAfterDrag(dragged);
-  useEffect(() => height.set(withTiming(resting, SETTLE)), [height, resting]);
+  const [height, placement] = useSheetHeight(resting, stops.half);
+  const [grab] = useState(() => createStore({ dragged: false, from: resting }));
+  const handleRef = useNoClickAfterDrag(grab);
+  useEffect(() => height.settle(resting), [height, resting]);
 
   const drag = useMemo(
     () =>
       Gesture.Pan()
         .runOnJS(true)
         .activeOffsetY(DRAG_SLOP)
-        .onBegin(() => dragged.set(false))
-        .onStart(() => {
-          dragged.set(true);
-          grabbedAt.set(height.get());
-        })
+        .onBegin(() => grab.set({ dragged: false }))
+        .onStart(() => grab.set({ dragged: true, from: height.get() }))
         .onUpdate(({ translationY }) =>
-          height.set(Math.min(Math.max(grabbedAt.get() - translationY, stops.low), stops.full)),
+          height.set(Math.min(Math.max(grab.get().from - translationY, stops.low), stops.full)),
         )
         .onEnd(({ velocityY }) => {
           const next = nearestStop(stops, height.get() - velocityY * FLING_SECONDS);
-          height.set(withTiming(stops[next], SETTLE));
+          height.settle(stops[next]);
           onStop(next);
         }),
-    [dragged, grabbedAt, height, stops, onStop],
+    [grab, height, stops, onStop],
   );
 
-  // Below `half` the sheet slides off the screen rather than squeezing its rows.
-  const placement = useAnimatedStyle(() => ({
-    height: Math.max(height.get(), half),
-    transform: [{ translateY: Math.max(half - height.get(), 0) }],
-  }));
-
   return (
-    <Animated.View style={[styles.sheet, placement]}>
+    <MovingView style={[styles.sheet, placement]}>
       <View style={styles.grip} />
       <View style={styles.header}>
         <GestureDetector gesture={drag}>
@@ -64,7 +53,7 @@ export function DragSheet({ stops, stop, onStop, handle, actions, children }) {
         {actions}
       </View>
       {children}
-    </Animated.View>
+    </MovingView>
   );
 }
 

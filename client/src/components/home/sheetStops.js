@@ -1,5 +1,6 @@
 /** The heights at which the sheet rests. */
 export const HEADER_HEIGHT = 56;
+export const SETTLE_MS = 200;
 
 const STRIP_HEIGHT = 52;
 const TALLEST_TILE = 144;

@@ -1,6 +1,6 @@
 import { wrapLng } from "@cleaning-jobs/rules";
 import { useEffect, useState } from "react";
-import { useReducedMotion } from "react-native-reanimated";
+import { useReducedMotion } from "../../../hooks/useReducedMotion";
 import { offsetOf } from "../projection";
 
 const GLIDE_MS = 240;
