@@ -54,9 +54,15 @@ const SHORT_FORM = r`\d{1,4}\.\d\d|${DAY}/${DAY}|${DAY}[\-/.]${DAY}[\-/.][23]\d|
 const SHORT_WORD = new RegExp(r`^(?:(?:${SHORT_FORM})(?:[\p{Pd}/](?:${SHORT_FORM}))?)?$`, "u");
 const SPACED_DATE = new RegExp(r`^(?:${YEAR} ${DAY} ${DAY}|${DAY} ${DAY} ${YEAR})$`);
 
-const DIGIT_WORD = "(?:zero|oh|one|two|three|four|five|six|seven|eight|nine|double|triple)";
+const NUMERAL = "zero|oh|one|two|three|four|five|six|seven|eight|nine";
+const DIGIT_WORD = r`(?:${NUMERAL}|(?:double|triple)(?=[${GAP}]{0,3}(?:\d|${NUMERAL})))`;
 const SPELLED_RUN = new RegExp(
   r`\b${DIGIT_WORD}(?:[${GAP},]{0,3}${DIGIT_WORD}){${SHORTEST_PHONE - 1},}\b`,
+  "giu",
+);
+const EITHER = r`(?:\d|(?<!\p{L})${DIGIT_WORD}(?!\p{L}))`;
+const MIXED_RUN = new RegExp(
+  r`[(（]?[+＋]?${EITHER}(?:[${GAP},]{0,3}${EITHER}){${SHORTEST_WITH_PREFIX - 1},}`,
   "giu",
 );
 
@@ -87,12 +93,20 @@ function isHarmless(run) {
   return others.length === 0 || (others.length === 1 && /^\d\d?$/.test(others[0]));
 }
 
+/** A word at either end may belong to the sentence, as in "rooms 101, 102, 103, one each". */
+function hasWordInside(run) {
+  const inner = run.match(/\d|\p{L}+/gu).slice(1, -1);
+  return inner.some((digit) => digit.length > 1);
+}
+
 function maskPhones(text) {
   if (!/[\p{Nd}\p{No}]/u.test(text)) return text;
   const shadow = shadowOf(text);
+  const find = (pattern) => [...shadow.matchAll(pattern)];
   const spans = [RUN, LOOSE_RUN]
-    .flatMap((pattern) => [...shadow.matchAll(pattern)])
+    .flatMap(find)
     .filter(([run]) => !isHarmless(run))
+    .concat(find(MIXED_RUN).filter(([run]) => hasWordInside(run)))
     // A digit that takes two code units has its filler in front of it.
     .map(({ 0: run, index }) => [index - isSecondHalf(text, index), index + run.length])
     .sort(([a], [b]) => a - b);
@@ -112,7 +126,7 @@ function isSecondHalf(text, index) {
 
 function maskContacts(text) {
   const withoutEmails = EMAIL_HINT.test(text) ? text.replace(EMAIL, MASK) : text;
-  return maskPhones(withoutEmails.replace(SPELLED_RUN, MASK));
+  return maskPhones(withoutEmails).replace(SPELLED_RUN, MASK);
 }
 
 module.exports = { maskContacts };

@@ -31,6 +31,12 @@ test.each([
   "0412\u200b345\u200b678",
   "zero four one two, three four five, six seven eight",
   "Oh-four-one-two triple five double six",
+  "0412 three four five 678",
+  "oh 412, 345, six 78",
+  "04one2three4five678",
+  "0412 triple 5 double six 1",
+  "+61 four one two 345 678",
+  "(415) five five five 2671",
   "ana@example.com",
   "ana.o'neil+work@mail.example.co.uk",
   "ANA@EXAMPLE.COM",
@@ -77,6 +83,12 @@ test.each([
   "80m² with 2 beds",
   "The code is four eight two one",
   "Oh, someone took one or two, three at most",
+  "Gate 482193. One dog",
+  "Gate 482193, two double, one single",
+  "Rooms 101, 102, 103, one each",
+  "Two 09.30 - 11.30, one later",
+  "06/01/2027 one 10:30, two $120.50",
+  "Unit two, 1450 Ninety Mile Rd",
 ])("leaves %j", (text) => {
   expect(maskContacts(text)).toBe(text);
 });
@@ -105,6 +117,17 @@ test("hides a mobile number however it is spaced", () => {
   );
 });
 
+test("hides a mobile number whichever of its digits are spelled", () => {
+  const words = "zero one two three four five six seven eight nine".split(" ");
+  const digit = fc.oneof(fc.integer({ min: 0, max: 9 }), fc.constantFrom(...words));
+  fc.assert(
+    fc.property(fc.array(digit, { minLength: 8, maxLength: 8 }), (digits) => {
+      expect(maskContacts(`Ring 0 ${digits.join(" ")} 8 ok`)).toBe("Ring [hidden] ok");
+    }),
+    { seed: 1, numRuns: 2000 },
+  );
+});
+
 // A pattern that backtracks would not get through these within Jest's time limit.
 test.each([
   "a",
@@ -121,6 +144,8 @@ test.each([
   "(",
   "code ",
   "one one x",
+  " one 1 x",
+  " one 1",
 ])("gets through half a million of %j", (piece) => {
   const text = `@ 1${piece.repeat(500_000)}`;
   expect(maskContacts(`${text} or 0412345678`).endsWith(" or [hidden]")).toBe(true);
