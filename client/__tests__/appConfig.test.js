@@ -69,6 +69,13 @@ test("the app launches on its own colour", () => {
   expect(color).toContainEqual({ $: { name: "splashscreen_background" }, _: colors.brand });
 });
 
+test("native controls stay light on a phone in dark mode", () => {
+  const { string } = config._internal.modResults.android.strings.resources;
+  const style = string.find(({ $ }) => $.name === "expo_system_ui_user_interface_style");
+  expect(style._).toBe("light");
+  expect(infoPlist.UIUserInterfaceStyle).toBe("Light");
+});
+
 test("the settings reach the app and the map", () => {
   expect(config.extra).toMatchObject({
     apiUrl: "https://jobs.example",
